@@ -12,8 +12,8 @@ import { TEXTS } from './locales/index.js';
 import { rootNavigation, openHome } from './screens/navigation/rootNavigation';
 import { RootStack } from './screens/navigation/RootStack';
 import { Toast } from './screens/navigation/Toast';
-import { overlay } from './services/overlay.service';
-import { queryClient } from './services/queries.service';
+import { overlay } from './services/phone/overlay.service';
+import { queryClient } from './services/storage/queries.service';
 
 loadTexts(TEXTS);
 

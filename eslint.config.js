@@ -3,8 +3,9 @@ import { defineConfig } from 'eslint/config';
 import globals from 'globals';
 
 const MAY_IMPORT = {
-  screens: ['components', 'context', 'services', 'constants', 'engine'],
+  screens: ['components', 'hooks', 'context', 'services', 'constants', 'engine'],
   components: ['constants'],
+  hooks: ['context', 'services', 'engine', 'constants'],
   context: ['engine', 'services', 'constants'],
   services: ['constants', 'engine', 'modules'],
   constants: [],

@@ -1,6 +1,6 @@
 import { registerRootComponent } from 'expo';
 import { App } from './App';
-import { startRide } from './context/ride';
+import { bootApp } from './context/engine';
 
-startRide();
+bootApp();
 registerRootComponent(App);

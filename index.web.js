@@ -3,14 +3,16 @@ import { isOn, useControls } from './demo/browserPhone.js';
 
 import { registerRootComponent } from 'expo';
 import { App } from './App';
-import { updateCameras } from './context/cameraUpdate';
-import { startRide } from './context/ride';
-import { changeSettings, connectTo, startTrip } from './context/rideActions';
+import { updateCameras } from './context/actions/cameraUpdate';
+import { bootApp } from './context/engine';
+import { connectTo } from './context/actions/link';
+import { changeSettings } from './context/actions/settings';
+import { startTrip } from './context/actions/trips';
 import { useRide } from './context/rideStore';
 import { Stage } from './demo/stage/Stage';
 import { BIKE } from './demo/standIn/link.js';
 import { rootNavigation } from './screens/navigation/rootNavigation';
-import { withDatabase } from './services/database.service';
+import { withDatabase } from './services/storage/database.service';
 
 /** Does what a rider does before their first ride. */
 async function setOff() {
@@ -33,7 +35,7 @@ window.addEventListener('popstate', goBack);
 // For the browser tests and benchmarks, which read and fill the real database.
 globalThis.standInPhone.withDatabase = withDatabase;
 
-startRide().then(() => isOn('ride') && setOff());
+bootApp().then(() => isOn('ride') && setOff());
 
 registerRootComponent(() => (
   <Stage onBack={goBack}>

@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { isGranted, shownPermission } from '../engine/state.js';
+import { isGranted, shownPermission } from '../engine/power/permissions.js';
 
 /** The engine's newest state: link, trip, settings, turn and alerts. Null until the stored data is read. */
 export const useRide = create(() => null);

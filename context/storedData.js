@@ -1,10 +1,10 @@
-import { saveBike, storedBike } from '../services/bike.service';
-import { camerasInCells } from '../services/cameras.service';
-import { clock } from '../services/clock.service';
-import { eraseExpiredHazards, storedHazards } from '../services/hazards.service';
-import { loadSettings } from '../services/settings.service';
-import { endOpenTrips, saveTrip } from '../services/trips.service';
-import { storedWipeCount } from '../services/wipe.service';
+import { saveBike, storedBike } from '../services/storage/bike.service';
+import { camerasInCells } from '../services/storage/cameras.service';
+import { clock } from '../services/phone/clock.service';
+import { eraseExpiredHazards, storedHazards } from '../services/storage/hazards.service';
+import { loadSettings } from '../services/storage/settings.service';
+import { endOpenTrips, saveTrip } from '../services/storage/trips.service';
+import { storedWipeCount } from '../services/storage/wipe.service';
 
 export const nowIso = () => new Date(clock.wallNow()).toISOString();
 

@@ -1,6 +1,6 @@
 import { useEffect } from 'react';
 import { create } from 'zustand';
-import { clock } from '../services/clock.service';
+import { clock } from '../services/phone/clock.service';
 
 const REPEAT_FAILURE_MS = 60_000;
 

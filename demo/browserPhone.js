@@ -1,6 +1,6 @@
 import { create } from 'zustand';
 import { TICK_MS } from '../constants/ride.js';
-import { everyPermission } from '../engine/state.js';
+import { everyPermission } from '../engine/power/permissions.js';
 import { createStandInPhone } from './standIn/phone.js';
 import { fixOf, notificationOf, RIDER_AT_START, rideOn } from './town/rider.js';
 

@@ -1,4 +1,4 @@
-import { travelled } from '../engine/geo.js';
+import { travelled } from '../engine/measures/geo.js';
 
 export const MAPS = 'com.google.android.apps.maps';
 

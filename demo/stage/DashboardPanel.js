@@ -8,7 +8,7 @@ import { SpeedDigits } from '../../components/SpeedDial';
 import { ALERT_GLYPHS, MANEUVER_GLYPHS } from '../../constants/glyphs.js';
 import { COLORS, RADIUS, SPACE } from '../../constants/theme.js';
 import { SPEED_LABELS } from '../../constants/units.js';
-import { distanceText, shownSpeed } from '../../engine/units.js';
+import { distanceText, shownSpeed } from '../../engine/measures/units.js';
 
 const FRAMES_LISTED = 5;
 

@@ -1,4 +1,4 @@
-import { cellOf } from '../../engine/cameras/cells.js';
+import { cellOf } from '../../engine/places/cells.js';
 
 /** Answers the engine's camera reads from a list, as the database does from its table. */
 export function cameraLookup(cameras) {

@@ -1,4 +1,4 @@
-import { createSignal } from '../../engine/signal.js';
+import { createNanoEvents } from 'nanoevents';
 
 const NEWLINE = 0x0a;
 const BLANK = { turn: null, distanceM: null, alert: null, speed: null, message: null };
@@ -17,8 +17,7 @@ const SHOW = {
 /** The bike's side of the link. It knows nothing but the bytes that it is given. */
 export function createDashboard() {
   const decoder = new TextDecoder('utf-8', { fatal: true });
-  const frames = createSignal();
-  const changes = createSignal();
+  const events = createNanoEvents();
   let screen = BLANK;
   let line = [];
   let writes = [];
@@ -28,13 +27,13 @@ export function createDashboard() {
     const sizes = writes;
     [line, writes] = [[], []];
     screen = { ...screen, ...SHOW[frame.t](frame.data) };
-    frames.emit(frame, sizes);
-    changes.emit();
+    events.emit('frame', frame, sizes);
+    events.emit('change');
   }
 
   return {
-    onFrame: frames.on,
-    onChange: changes.on,
+    onFrame: (handler) => events.on('frame', handler),
+    onChange: (handler) => events.on('change', handler),
     screen: () => screen,
     receive(bytes) {
       writes.push(bytes.length);
@@ -46,7 +45,7 @@ export function createDashboard() {
     /** A partial line is dropped, and nothing stale stays on show. */
     linkDropped() {
       [line, writes, screen] = [[], [], BLANK];
-      changes.emit();
+      events.emit('change');
     },
   };
 }

@@ -1,6 +1,6 @@
+import { createNanoEvents } from 'nanoevents';
 import { ATT_HEADER_BYTES } from '../../constants/link.js';
 import { Problem } from '../../engine/problem.js';
-import { createSignal } from '../../engine/signal.js';
 import { createDashboard } from './dashboard.js';
 
 export const BIKE = { id: 'C4:7F:51:0A:2B:9E', name: 'Stand-in TFT', rssi: -58 };
@@ -9,7 +9,7 @@ export const HEADSET = { id: '5C:EB:68:31:77:D0', name: 'Helmet headset', rssi: 
 /** The fake DashboardLink: the real one's methods, in front of a stand-in dashboard. */
 export function createStandInLink({ mtu = 185 } = {}) {
   const dashboard = createDashboard();
-  const drops = createSignal();
+  const events = createNanoEvents();
   const pending = new Set();
   const world = { ignition: true, bluetooth: true, permitted: true, writes: 'work' };
   let isUp = false;
@@ -31,7 +31,7 @@ export function createStandInLink({ mtu = 185 } = {}) {
   function lose(code) {
     const wasUp = isUp;
     close(code);
-    if (wasUp) drops.emit();
+    if (wasUp) events.emit('drop');
   }
 
   const link = {
@@ -59,7 +59,7 @@ export function createStandInLink({ mtu = 185 } = {}) {
       dashboard.receive(bytes);
     },
     disconnect: async () => close('unreachable'),
-    onDrop: drops.on,
+    onDrop: (handler) => events.on('drop', handler),
     async openSettings() {
       world.bluetooth = true;
     },

@@ -1,5 +1,5 @@
-import { createSignal } from '../../engine/signal.js';
-import { everyPermission } from '../../engine/state.js';
+import { createNanoEvents } from 'nanoevents';
+import { everyPermission } from '../../engine/power/permissions.js';
 import { createStandInLink } from './link.js';
 
 /**
@@ -8,10 +8,8 @@ import { createStandInLink } from './link.js';
  */
 export function createStandInPhone(time, { mtu, permissions = everyPermission('granted') } = {}) {
   const { link, ...bike } = createStandInLink({ mtu });
-  const [ticks, fixes, posts, removals, fronts, dismissals, opens, changes] = Array.from(
-    { length: 8 },
-    createSignal,
-  );
+  const events = createNanoEvents();
+  const on = (name) => (handler) => events.on(name, handler);
   const active = new Map();
   const idOf = ({ app, key }) => `${app}\n${key}`;
   let status = {
@@ -26,18 +24,18 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
   function set(fields) {
     status = { ...status, ...fields };
     bike.setPermitted(status.permissions.nearby === 'granted');
-    changes.emit();
+    events.emit('change');
   }
   set({});
 
   function setForeground(foreground) {
     set({ foreground });
-    fronts.emit(foreground);
+    events.emit('front', foreground);
   }
 
   function listen(packages, replayPackages, { onPosted, onRemoved }) {
     const only = (handler) => (notification) => packages.includes(notification.app) && handler(notification);
-    const stops = [posts.on(only(onPosted)), removals.on(only(onRemoved))];
+    const stops = [events.on('post', only(onPosted)), events.on('removal', only(onRemoved))];
     for (const notification of active.values())
       if (replayPackages.includes(notification.app)) onPosted(notification);
     return () => stops.forEach((stop) => stop());
@@ -45,9 +43,9 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
 
   return {
     services: {
-      clock: { ...time, onTick: ticks.on, setTicking: (ticking) => set({ ticking }) },
+      clock: { ...time, onTick: on('tick'), setTicking: (ticking) => set({ ticking }) },
       location: {
-        onFixes: fixes.on,
+        onFixes: on('fixes'),
         setMode: async (location) => set({ location }),
         refresh: async () => {},
       },
@@ -56,8 +54,8 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
       overlay: {
         show: (overlay) => set({ overlay }),
         hide: () => set({ overlay: null }),
-        onDismiss: dismissals.on,
-        onOpen: opens.on,
+        onDismiss: on('dismissal'),
+        onOpen: on('open'),
       },
       permissions: {
         read: async () => status.permissions,
@@ -68,28 +66,28 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
           });
         },
       },
-      appState: { isForeground: () => status.foreground, onForeground: fronts.on },
+      appState: { isForeground: () => status.foreground, onForeground: on('front') },
     },
     ...bike,
     status: () => status,
-    onChange: changes.on,
+    onChange: on('change'),
     set,
     setForeground,
-    tick: () => status.ticking !== 'off' && ticks.emit(),
+    tick: () => status.ticking !== 'off' && events.emit('tick'),
     sendFix: (fix, ageMs = 0) =>
-      status.location !== 'off' && fixes.emit([{ ...fix, stampMs: time.wallNow() - ageMs }]),
+      status.location !== 'off' && events.emit('fixes', [{ ...fix, stampMs: time.wallNow() - ageMs }]),
     post(notification) {
       active.set(idOf(notification), notification);
-      posts.emit(notification);
+      events.emit('post', notification);
     },
     remove(notification) {
       active.delete(idOf(notification));
-      removals.emit(notification);
+      events.emit('removal', notification);
     },
-    dismissOverlay: dismissals.emit,
+    dismissOverlay: () => events.emit('dismissal'),
     tapOverlay() {
       setForeground(true);
-      opens.emit();
+      events.emit('open');
     },
   };
 }

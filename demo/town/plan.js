@@ -1,4 +1,4 @@
-import { shifted } from '../../engine/geo.js';
+import { shifted } from '../../engine/measures/geo.js';
 
 // Larkmoor is made up. Points are metres east and north of its centre, which is out at sea so that no real
 // camera or street can be mistaken for one of these.

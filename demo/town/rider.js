@@ -1,5 +1,5 @@
 import { KMH_PER_MPS } from '../../constants/units.js';
-import { compassDeg, RAD_PER_DEG, turnDeg } from '../../engine/geo.js';
+import { compassDeg, RAD_PER_DEG, turnDeg } from '../../engine/measures/geo.js';
 import { LEGS, positionOf } from './plan.js';
 
 const SPEED_UP_MPS2 = 2.5;

@@ -4,9 +4,9 @@ import {
   ALERT_REARM_M,
   ALERT_SHARED_TONE_M,
 } from '../../constants/ride.js';
-import { asPlace } from '../cameras/nearby.js';
-import { bearingDeg, closestApproachM, distanceM, turnDeg } from '../geo.js';
-import { hasExpired } from '../hazards.js';
+import { asPlace } from '../places/nearby.js';
+import { bearingDeg, closestApproachM, distanceM, turnDeg } from '../measures/geo.js';
+import { hasExpired } from '../places/hazards.js';
 
 const MOVED_AWAY_M = 15;
 const JUST_SOUNDED_MS = 10_000;

@@ -1,5 +1,5 @@
 import { OVERSPEED_TONE_MS } from '../../constants/ride.js';
-import { fromKmh, shownSpeed } from '../units.js';
+import { fromKmh, shownSpeed } from '../measures/units.js';
 
 const ALERT_TONE_MS = 1000;
 const ROUNDING_KMH = 1e-9;
@@ -11,7 +11,7 @@ function isOverspeed(speedKmh, limitKmh, { units, overspeedMarginPct }) {
   );
 }
 
-/** The alerts that are up, nearest first, in the form of an `alert` frame. */
+/** The alerts that are up, nearest first. */
 export const liveAlerts = (passes, speedKmh, settings) =>
   passes
     .filter((pass) => pass.live)
@@ -22,6 +22,9 @@ export const liveAlerts = (passes, speedKmh, settings) =>
       type: place.type,
       distanceM: Math.round(distanceM),
       speedLimitKmh: place.speedLimitKmh,
+      place,
+      shareLeft: Math.min(1, distanceM / settings.alertDistanceM),
+      road: null,
       overspeed: isOverspeed(speedKmh, place.speedLimitKmh, settings),
     }));
 

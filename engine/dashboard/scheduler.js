@@ -51,43 +51,45 @@ function messageFrame({ message }, shown) {
 }
 
 /** Notes what is waiting and, when the link is free and the rate allows, puts the next frame in `sending`. */
-export function schedule(feed, wanted, now) {
-  const shown = feed.sending ? { ...feed.shown, ...feed.sending.shows } : feed.shown;
+export function schedule(outbox, wanted, now) {
+  const shown = outbox.sending ? { ...outbox.shown, ...outbox.sending.shows } : outbox.shown;
   const waiting = [
     alertFrame(wanted, shown),
     turnFrame(wanted, shown),
-    speedFrame(wanted, { shown, speedSentAt: feed.speedSentAt }, now),
+    speedFrame(wanted, { shown, speedSentAt: outbox.speedSentAt }, now),
     messageFrame(wanted, shown),
   ].filter(Boolean);
   const dueAt = {};
   for (const frame of waiting) {
-    dueAt[frame.t] = Math.min(feed.dueAt[frame.t] ?? now + FRAME_WAIT_MS, frame.dueAt ?? Infinity);
+    dueAt[frame.t] = Math.min(outbox.dueAt[frame.t] ?? now + FRAME_WAIT_MS, frame.dueAt ?? Infinity);
   }
-  if (waiting.length === 0 || feed.sending || now - feed.sentAt < FRAME_GAP_MS) return { ...feed, dueAt };
+  if (waiting.length === 0 || outbox.sending || now - outbox.sentAt < FRAME_GAP_MS)
+    return { ...outbox, dueAt };
 
   const [next] = waiting.sort((a, b) => a.rank - b.rank || dueAt[a.t] - dueAt[b.t]);
   delete dueAt[next.t];
   return {
-    ...feed,
+    ...outbox,
     dueAt,
     sending: next,
     sentAt: now,
-    speedSentAt: next.t === 'speed' ? now : feed.speedSentAt,
+    speedSentAt: next.t === 'speed' ? now : outbox.speedSentAt,
   };
 }
 
-export const delivered = (feed) => ({
-  ...feed,
-  shown: { ...feed.shown, ...feed.sending.shows },
-  seq: feed.seq + 1,
+export const delivered = (outbox) => ({
+  ...outbox,
+  shown: { ...outbox.shown, ...outbox.sending.shows },
+  seq: outbox.seq + 1,
   sending: null,
 });
 
 /** The dashboard may or may not have kept its picture, so whatever it might hold is sent again or cleared. */
-export function interrupted(feed) {
-  const doubt = (slot) => ((feed.shown[slot] ?? feed.sending?.shows[slot] ?? null) === null ? null : UNKNOWN);
+export function interrupted(outbox) {
+  const doubt = (slot) =>
+    (outbox.shown[slot] ?? outbox.sending?.shows[slot] ?? null) === null ? null : UNKNOWN;
   return {
-    ...feed,
+    ...outbox,
     shown: {
       ...NOTHING_SENT.shown,
       turnSerial: doubt('turnSerial'),

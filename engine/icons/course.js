@@ -1,4 +1,4 @@
-import { turnDeg } from '../geo.js';
+import { turnDeg } from '../measures/geo.js';
 import { headingDeg, within } from './plane.js';
 
 const HEADING_REACH_PX = 3;

@@ -1,4 +1,4 @@
-import { turnDeg } from '../geo.js';
+import { turnDeg } from '../measures/geo.js';
 import { PINHOLE_AREA } from './outlines.js';
 import { boundsOf, distance, headingDeg, offsetRight, within } from './plane.js';
 

@@ -1,10 +1,11 @@
+import QuickLRU from 'quick-lru';
 import { ICON_SIZE } from './outlines.js';
 import { readShape } from './readShape.js';
 
 const REMEMBERED_ICONS = 32;
 const ROW = new RegExp(`^[#.]{${ICON_SIZE}}$`);
 
-const answers = new Map();
+const answers = new QuickLRU({ maxSize: REMEMBERED_ICONS });
 
 // Array.from, because `every` skips the gaps of a sparse array.
 export const isIcon = (icon) =>
@@ -16,10 +17,6 @@ export const isIcon = (icon) =>
 export function readIcon(icon) {
   if (!isIcon(icon)) return null;
   const key = icon.join('');
-  const answer = answers.has(key) ? answers.get(key) : readShape(icon);
-  // A Map keeps insertion order, so setting a key anew leaves the least recently seen icon first.
-  answers.delete(key);
-  answers.set(key, answer);
-  if (answers.size > REMEMBERED_ICONS) answers.delete(answers.keys().next().value);
-  return answer;
+  if (!answers.has(key)) answers.set(key, readShape(icon));
+  return answers.get(key);
 }

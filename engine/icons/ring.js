@@ -1,4 +1,4 @@
-import { turnDeg } from '../geo.js';
+import { turnDeg } from '../measures/geo.js';
 import { encloses } from './outlines.js';
 import { distance, headingDeg, median, within } from './plane.js';
 

@@ -1,4 +1,4 @@
-import { cleanText } from '../text.js';
+import { cleanText } from '../input/text.js';
 import { WORDINGS } from './wording.js';
 
 const anyLanguage = (kind) => `(?:${WORDINGS.map((wording) => wording[kind]).join('|')})`;

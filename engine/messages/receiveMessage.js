@@ -1,5 +1,5 @@
 import { MESSAGE_SUMMARY_CHARS } from '../../constants/ride.js';
-import { cutText, nameKey } from '../text.js';
+import { cutText, nameKey } from '../input/text.js';
 import { readWhatsApp } from './readWhatsApp.js';
 
 const SENDER_CHARS = 40;

@@ -1,5 +1,5 @@
 import { readIcon } from '../icons/readIcon.js';
-import { cleanText, cutText, firstLine } from '../text.js';
+import { cleanText, cutText, firstLine } from '../input/text.js';
 import googleMaps from './apps/googleMaps.js';
 import iconOnly from './apps/iconOnly.js';
 import osmand from './apps/osmand.js';

@@ -1,4 +1,4 @@
-import { RAD_PER_DEG, travelled } from '../geo.js';
+import { RAD_PER_DEG, travelled } from '../measures/geo.js';
 
 // Nobody brakes or steers the same way for long, so both die away as the prediction runs on.
 export const ACCEL_FADE_S = 3;

@@ -1,9 +1,9 @@
 import { PREDICT_MS } from '../../constants/carView.js';
 import { FIX_STALE_MS, HEADING_HOLD_KMH } from '../../constants/ride.js';
 import { KMH_PER_MPS } from '../../constants/units.js';
-import { distanceM } from '../geo.js';
+import { distanceM } from '../measures/geo.js';
 import { arcAfter, secondsToStop, standingAt } from './arc.js';
-import { cameraAt, cameraRates, planCamera, startCamera } from './camera.js';
+import { viewpointAt, viewpointRates, planViewpoint, startViewpoint } from './viewpoint.js';
 import { advanceCourse, startCourse } from './course.js';
 import { MARKER_ON_ARC, markerPlace, markerVelocity, planMarker, SLACK_M } from './marker.js';
 import { clamp } from './vector.js';
@@ -32,12 +32,12 @@ function drawnAt(plan, now) {
   return {
     ...markerPlace(plan, ahead, seconds),
     velocity: markerVelocity(plan, ahead, seconds),
-    ...cameraAt(plan, ahead, seconds),
-    ...cameraRates(plan, ahead, seconds),
+    ...viewpointAt(plan, ahead, seconds),
+    ...viewpointRates(plan, ahead, seconds),
   };
 }
 
-/** The speed that the camera can rely on. Scatter alone looks like slow riding in every direction. */
+/** The speed that the viewpoint can rely on. Scatter alone looks like slow riding in every direction. */
 function sureSpeedKmh(course, fix) {
   const speedMps = Math.min(fix.speedMps ?? 0, course.arc.speedMps);
   const scatterMps = fix.speedMeasured
@@ -88,7 +88,7 @@ function nextPlan(view, fix, course, blendS, now) {
     arc: aim.arc,
     predictS: aim.predictS,
     marker: drawn && !fix.jumped ? planMarker(drawn, aim) : MARKER_ON_ARC,
-    camera: drawn ? planCamera(drawn, aim) : startCamera(aim),
+    viewpoint: drawn ? planViewpoint(drawn, aim) : startViewpoint(aim),
   };
 }
 
@@ -104,22 +104,27 @@ export function followFix(view, fix, now) {
 }
 
 /**
- * The marker and camera at `now`, or null before the first fix. `resting` means that only `stale` can change
+ * The marker and viewpoint at `now`, or null before the first fix. `resting` means that only `stale` can change
  * until the next fix.
  */
 export function viewAt({ fix, plan }, now) {
   if (!plan) return null;
-  const { marker, camera } = plan;
+  const { marker, viewpoint } = plan;
   const seconds = elapsedS(plan, now);
   const ahead = arcAhead(plan, seconds);
   const { lat, lon } = markerPlace(plan, ahead, seconds);
-  const { bearingDeg, zoom } = cameraAt(plan, ahead, seconds);
   const busyS = Math.max(
     plan.predictS,
     marker.along.seconds,
     marker.across.seconds,
-    camera.bearing.seconds,
-    camera.zoom.seconds,
+    viewpoint.bearing.seconds,
+    viewpoint.zoom.seconds,
   );
-  return { lat, lon, bearingDeg, zoom, stale: now - fix.at >= FIX_STALE_MS, resting: seconds >= busyS };
+  return {
+    lat,
+    lon,
+    ...viewpointAt(plan, ahead, seconds),
+    stale: now - fix.at >= FIX_STALE_MS,
+    resting: seconds >= busyS,
+  };
 }

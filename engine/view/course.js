@@ -1,4 +1,4 @@
-import { distanceM, offsetM, shifted, turnDeg } from '../geo.js';
+import { distanceM, offsetM, shifted, turnDeg } from '../measures/geo.js';
 import { arcAfter } from './arc.js';
 import { RECEIVERS } from './receivers.js';
 import { advanceTracker, startTracker } from './tracker.js';

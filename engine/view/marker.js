@@ -1,4 +1,4 @@
-import { offsetM, shifted } from '../geo.js';
+import { offsetM, shifted } from '../measures/geo.js';
 import { arcAfter } from './arc.js';
 import { glideAt, glideRateAt, heldAt, planGlide, RAMP_S } from './glide.js';
 import { onMap, relativeTo, sum } from './vector.js';

@@ -1,6 +1,6 @@
 import { HEADING_HOLD_KMH, SPEED_ACCURACY_M } from '../../constants/ride.js';
 import { KMH_PER_MPS } from '../../constants/units.js';
-import { offsetM, RAD_PER_DEG, shifted, turnDeg } from '../geo.js';
+import { offsetM, RAD_PER_DEG, shifted, turnDeg } from '../measures/geo.js';
 import { ACCEL_FADE_S, arcAfter, standingAt, TURN_FADE_S } from './arc.js';
 import { advanceAxis, observe, startAxis } from './axisFilter.js';
 import { clamp, onMap, relativeTo } from './vector.js';

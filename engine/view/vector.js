@@ -1,4 +1,4 @@
-import { RAD_PER_DEG } from '../geo.js';
+import { RAD_PER_DEG } from '../measures/geo.js';
 
 /** An `{east, north}` vector as its parts along a heading and across it, positive to the right. */
 export function relativeTo(headingDeg, { east, north }) {

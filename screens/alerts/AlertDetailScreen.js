@@ -4,11 +4,11 @@ import { Button } from '../../components/Button';
 import { Confirm } from '../../components/Confirm';
 import { Page } from '../../components/Page';
 import { Row, RowGroup } from '../../components/Rows';
-import { dateText } from '../../context/dates';
-import { deleteHazard } from '../../context/hazardActions';
+import { dateText } from '../../hooks/dates';
+import { deleteHazard } from '../../context/actions/hazards';
 import { useHazards, useSettings } from '../../context/rideStore';
 import { showToast } from '../../context/toastStore';
-import { positionText, speedWithUnits } from '../../engine/units.js';
+import { positionText, speedWithUnits } from '../../engine/measures/units.js';
 
 export function AlertDetailScreen({ navigation, route }) {
   const { t } = useTranslation();

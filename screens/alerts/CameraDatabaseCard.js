@@ -3,10 +3,10 @@ import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Label } from '../../components/Label';
 import { COLORS, SPACE } from '../../constants/theme.js';
-import { updateCameras, useCameraUpdate } from '../../context/cameraUpdate';
-import { dateText } from '../../context/dates';
+import { updateCameras, useCameraUpdate } from '../../context/actions/cameraUpdate';
+import { dateText } from '../../hooks/dates';
 import { useSettings } from '../../context/rideStore';
-import { camerasOffReason, useCameraMeta } from '../../services/cameras.service';
+import { camerasOffReason, useCameraMeta } from '../../services/storage/cameras.service';
 import { config } from '../../services/config.service';
 
 function StoredCopy({ meta: { version, downloadedAt, recordCount, skipped } }) {

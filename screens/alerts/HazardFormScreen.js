@@ -11,10 +11,10 @@ import { Page } from '../../components/Page';
 import { HAZARD_NOTE_CHARS, HAZARD_TYPES } from '../../constants/records.js';
 import { COLORS } from '../../constants/theme.js';
 import { SPEED_LABELS } from '../../constants/units.js';
-import { saveHazard } from '../../context/hazardActions';
+import { saveHazard } from '../../context/actions/hazards';
 import { useSettings } from '../../context/rideStore';
 import { showToast } from '../../context/toastStore';
-import { characterCount, formOf, limitRange } from '../../engine/hazards.js';
+import { characterCount, formOf, limitRange } from '../../engine/places/hazards.js';
 import { PositionPicker } from './PositionPicker';
 
 const BLANK = { type: null, heading: '', limit: '', note: '' };

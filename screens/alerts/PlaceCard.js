@@ -7,7 +7,7 @@ import { LimitSign } from '../../components/LimitSign';
 import { ALERT_GLYPHS } from '../../constants/glyphs.js';
 import { COLORS, SPACE } from '../../constants/theme.js';
 import { useSettings } from '../../context/rideStore';
-import { distanceText, shownSpeed } from '../../engine/units.js';
+import { distanceText, shownSpeed } from '../../engine/measures/units.js';
 
 export function PlaceCard({ place, onPress }) {
   const { t } = useTranslation();

@@ -5,7 +5,7 @@ import { Choices } from '../../components/Choices';
 import { Label } from '../../components/Label';
 import { RideMap } from '../../components/map/RideMap';
 import { COLORS, RADIUS } from '../../constants/theme.js';
-import { positionText } from '../../engine/units.js';
+import { positionText } from '../../engine/measures/units.js';
 import { config } from '../../services/config.service';
 import { northUpAt, useStartCamera } from '../map/startCamera';
 

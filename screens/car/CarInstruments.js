@@ -6,7 +6,8 @@ import { Label } from '../../components/Label';
 import { SpeedDial, SpeedDigits } from '../../components/SpeedDial';
 import { TurnPanel } from '../../components/TurnPanel';
 import { COLORS, RADIUS, SPACE, TYPE } from '../../constants/theme.js';
-import { useAlertReadout, useSpeedReadout, useTurnReadout } from '../../context/readouts';
+import { useAlertReadout, useSpeedReadout } from '../../hooks/readouts';
+import { useTurnReadout } from '../../hooks/useTurnReadout';
 import { useRide } from '../../context/rideStore';
 
 // Wide enough for three digits, so that nothing shifts at 100.

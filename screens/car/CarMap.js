@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
 import { RideMap } from '../../components/map/RideMap';
 import { COLORS } from '../../constants/theme.js';
-import { useNearbyPlaces, useRiderPosition } from '../../context/nearbyPlaces';
+import { useNearbyPlaces, useRiderPosition } from '../../hooks/nearbyPlaces';
 import { useRide } from '../../context/rideStore';
 import { cameraNow, useCarCamera } from './useCarCamera';
 

@@ -5,7 +5,7 @@ import { useSharedValue } from 'react-native-reanimated';
 import { SafeAreaView, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { MAP_COLORS } from '../../constants/theme.js';
 import { useRide } from '../../context/rideStore';
-import { useMapTrouble } from '../map/useMapTrouble';
+import { useMapTrouble } from '../../hooks/useMapTrouble';
 import { Alert, CurrentStreet, Dial, SpeedPlate, Turn } from './CarInstruments';
 import { carLayout } from './carLayout';
 import { CarMap } from './CarMap';

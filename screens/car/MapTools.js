@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { RoundButton } from '../../components/Button';
 import { CAR_ZOOM_SHIFT } from '../../constants/settings.js';
 import { SIZE } from '../../constants/theme.js';
-import { changeSettings } from '../../context/rideActions';
+import { changeSettings } from '../../context/actions/settings';
 import { useRide } from '../../context/rideStore';
 import { NorthArrow } from './NorthArrow';
 

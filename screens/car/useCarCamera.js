@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { useRide } from '../../context/rideStore';
 import { viewAt } from '../../engine/view/carView.js';
-import { clock } from '../../services/clock.service';
+import { clock } from '../../services/phone/clock.service';
 
 /** The camera for this instant, or null before the first fix. */
 export function cameraNow(zoomOffset) {

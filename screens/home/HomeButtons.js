@@ -3,8 +3,9 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '../../components/Button';
 import { SPACE } from '../../constants/theme.js';
-import { currentPosition } from '../../context/hazardActions';
-import { setOverlay, startTrip, stopTrip } from '../../context/rideActions';
+import { currentPosition } from '../../context/actions/hazards';
+import { setOverlay } from '../../context/actions/settings';
+import { startTrip, stopTrip } from '../../context/actions/trips';
 import { useIsGranted, useRide } from '../../context/rideStore';
 
 export function HomeButtons() {

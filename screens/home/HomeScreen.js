@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { Hint } from '../../components/Hint';
 import { Page } from '../../components/Page';
 import { SpeedDial } from '../../components/SpeedDial';
-import { useSpeedReadout } from '../../context/readouts';
+import { useSpeedReadout } from '../../hooks/readouts';
 import { useLaunch, useRide } from '../../context/rideStore';
 import { PermissionHint } from '../permissions/PermissionHint';
 import { HomeButtons } from './HomeButtons';

@@ -2,9 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { AlertPanel } from '../../components/AlertPanel';
 import { Hint } from '../../components/Hint';
-import { useAlertReadout } from '../../context/readouts';
+import { useAlertReadout } from '../../hooks/readouts';
 import { useRide, useShownPermission } from '../../context/rideStore';
-import { camerasOffReason, useCameraMeta } from '../../services/cameras.service';
+import { camerasOffReason, useCameraMeta } from '../../services/storage/cameras.service';
 import { PermissionHint } from '../permissions/PermissionHint';
 
 export function NearestAlert() {

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { Hint } from '../../components/Hint';
 import { TurnPanel } from '../../components/TurnPanel';
-import { useTurnReadout } from '../../context/readouts';
+import { useTurnReadout } from '../../hooks/useTurnReadout';
 import { useIsGranted, useRide } from '../../context/rideStore';
 import { PermissionHint } from '../permissions/PermissionHint';
 

@@ -9,9 +9,9 @@ import { Page } from '../../components/Page';
 import { LINK_COLORS, StatusPill } from '../../components/StatusPill';
 import { LINK } from '../../constants/link.js';
 import { COLORS } from '../../constants/theme.js';
-import { useBondedDevices } from '../../context/bondedDevices';
+import { useBondedDevices } from '../../hooks/useBondedDevices';
 import { useIsGranted, useRide } from '../../context/rideStore';
-import { dashboardLink } from '../../services/dashboardLink.service';
+import { dashboardLink } from '../../services/bluetooth/dashboardLink.service';
 import { PermissionHint } from '../permissions/PermissionHint';
 import { DeviceCard } from './DeviceCard';
 

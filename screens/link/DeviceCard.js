@@ -5,7 +5,7 @@ import { Card, Tag } from '../../components/Card';
 import { Label } from '../../components/Label';
 import { LINK } from '../../constants/link.js';
 import { COLORS, SIZE, SPACE } from '../../constants/theme.js';
-import { connectTo, forgetBike, sendTestMessage } from '../../context/rideActions';
+import { connectTo, forgetBike, sendTestMessage } from '../../context/actions/link';
 
 export function DeviceCard({ device, isSaved, status, canConnect }) {
   const { t } = useTranslation();

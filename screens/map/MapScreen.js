@@ -6,12 +6,12 @@ import { Hint } from '../../components/Hint';
 import { RideMap } from '../../components/map/RideMap';
 import { Page } from '../../components/Page';
 import { SPACE } from '../../constants/theme.js';
-import { useNearbyPlaces, useRiderPosition } from '../../context/nearbyPlaces';
+import { useNearbyPlaces, useRiderPosition } from '../../hooks/nearbyPlaces';
 import { useRide } from '../../context/rideStore';
 import { PermissionHint } from '../permissions/PermissionHint';
 import { SearchBox } from './SearchBox';
 import { northUpAt, useStartCamera } from './startCamera';
-import { useMapTrouble } from './useMapTrouble';
+import { useMapTrouble } from '../../hooks/useMapTrouble';
 
 const MOST_PINS = 100;
 const RIDER_STEP_M = 10;

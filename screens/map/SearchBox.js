@@ -7,7 +7,7 @@ import { TextField } from '../../components/Field';
 import { Label } from '../../components/Label';
 import { Row } from '../../components/Rows';
 import { COLORS, SPACE } from '../../constants/theme.js';
-import { addressSearch } from '../../context/hazardActions';
+import { addressSearch } from '../../context/actions/hazards';
 
 const MOST_RESULTS = 4;
 

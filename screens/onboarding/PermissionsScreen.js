@@ -3,7 +3,7 @@ import { Button } from '../../components/Button';
 import { Label } from '../../components/Label';
 import { Page } from '../../components/Page';
 import { COLORS } from '../../constants/theme.js';
-import { changeSettings } from '../../context/rideActions';
+import { changeSettings } from '../../context/actions/settings';
 import { PermissionChecklist } from '../permissions/PermissionChecklist';
 
 export function PermissionsScreen() {

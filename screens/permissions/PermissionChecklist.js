@@ -5,9 +5,9 @@ import { Row, RowGroup } from '../../components/Rows';
 import { StatusPill } from '../../components/StatusPill';
 import { PERMISSIONS } from '../../constants/settings.js';
 import { COLORS, SIZE, SPACE } from '../../constants/theme.js';
-import { askPermission } from '../../context/rideActions';
+import { askPermission } from '../../context/actions/permissions';
 import { usePermissions } from '../../context/rideStore';
-import { shownPermission } from '../../engine/state.js';
+import { shownPermission } from '../../engine/power/permissions.js';
 import { PERMISSION_ICONS } from './PermissionHint';
 
 const STATUS_COLORS = {

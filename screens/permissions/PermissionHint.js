@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { Hint } from '../../components/Hint';
-import { askPermission } from '../../context/rideActions';
+import { askPermission } from '../../context/actions/permissions';
 import { useShownPermission } from '../../context/rideStore';
 
 export const PERMISSION_ICONS = {

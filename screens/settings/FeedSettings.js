@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { RowGroup } from '../../components/Rows';
-import { changeSettings } from '../../context/rideActions';
+import { changeSettings } from '../../context/actions/settings';
 import { useSettings } from '../../context/rideStore';
 import { SenderList } from './SenderList';
 import { ChoiceRow, SwitchRow } from './SettingRows';

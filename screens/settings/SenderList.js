@@ -6,7 +6,7 @@ import { TextField } from '../../components/Field';
 import { Label } from '../../components/Label';
 import { MAX_ALLOWED_SENDERS } from '../../constants/settings.js';
 import { COLORS, SIZE } from '../../constants/theme.js';
-import { withSender } from '../../engine/senders.js';
+import { withSender } from '../../engine/messages/senders.js';
 
 export function SenderList({ senders, onChange }) {
   const { t } = useTranslation();

@@ -11,10 +11,10 @@ import { Label } from '../../components/Label';
 import { Page } from '../../components/Page';
 import { PAGE_ROWS, PagedList } from '../../components/PagedList';
 import { COLORS, SPACE } from '../../constants/theme.js';
-import { dateText, durationText } from '../../context/dates';
+import { dateText, durationText } from '../../hooks/dates';
 import { useSettings } from '../../context/rideStore';
 import { showToast } from '../../context/toastStore';
-import { deleteTrip, usePastTrips } from '../../services/trips.service';
+import { deleteTrip, usePastTrips } from '../../services/storage/trips.service';
 import { tripFigures } from './tripFigures';
 
 function PastTrip({ trip, onDelete }) {

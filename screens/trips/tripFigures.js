@@ -1,4 +1,4 @@
-import { distanceText, speedWithUnits } from '../../engine/units.js';
+import { distanceText, speedWithUnits } from '../../engine/measures/units.js';
 
 export const tripFigures = (trip, settings, t) => [
   [t('trips.distance'), distanceText(trip.distanceM, settings)],

@@ -3,7 +3,7 @@ import { startPhone } from './fakes/phone';
 let phone, clock;
 beforeEach(() => {
   phone = startPhone();
-  ({ clock } = require('../../services/clock.service'));
+  ({ clock } = require('../../services/phone/clock.service'));
 });
 
 test('ticks four times a second while JavaScript timers are frozen', async () => {

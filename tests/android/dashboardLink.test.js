@@ -9,7 +9,7 @@ const OTHER = 'C0:00:00:00:00:02';
 let phone, link, bike, onDrop;
 function start(options) {
   phone = startPhone(options);
-  link = require('../../services/dashboardLink.service').dashboardLink;
+  link = require('../../services/bluetooth/dashboardLink.service').dashboardLink;
   bike = phone.bluetooth.add({ id: BIKE, name: 'TFT', rssi: -48 });
   onDrop = jest.fn();
   link.onDrop(onDrop);

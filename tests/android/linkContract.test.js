@@ -12,7 +12,7 @@ function realRig(phone, mtu) {
   const BIKE = phone.bluetooth.add({ id: 'C0:00:00:00:00:01', name: 'TFT', mtu });
   const HEADSET = phone.bluetooth.add({ id: 'C0:00:00:00:00:02', name: 'Headset', services: {} });
   return {
-    link: require('../../services/dashboardLink.service').dashboardLink,
+    link: require('../../services/bluetooth/dashboardLink.service').dashboardLink,
     BIKE,
     HEADSET,
     chunks: () => BIKE.chunks,

@@ -1,5 +1,5 @@
-import { createLocalAddressSearch } from '../../services/addressSearch.service';
-import { createLocalPushChannel } from '../../services/pushChannel.service';
+import { createLocalAddressSearch } from '../../services/network/addressSearch.service';
+import { createLocalPushChannel } from '../../services/network/pushChannel.service';
 
 test('the local push channel registers nothing and passes on test events until unsubscribed', async () => {
   const channel = createLocalPushChannel();

@@ -14,7 +14,7 @@ async function switchTo(mode, notice = NOTICE) {
 
 beforeEach(() => {
   phone = startPhone({ granted: LOCATION });
-  ({ location } = require('../../services/location.service'));
+  ({ location } = require('../../services/phone/location.service'));
   batches = [];
   location.onFixes((fixes) => batches.push(fixes));
 });

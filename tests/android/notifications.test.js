@@ -24,7 +24,7 @@ async function iconFrom(alphaAt) {
 
 beforeEach(() => {
   phone = startPhone();
-  ({ notifications } = require('../../services/notifications.service'));
+  ({ notifications } = require('../../services/phone/notifications.service'));
   [posted, removed] = [[], []];
 });
 

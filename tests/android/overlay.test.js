@@ -4,7 +4,7 @@ import { startPhone } from './fakes/phone';
 let phone, overlay;
 beforeEach(() => {
   phone = startPhone();
-  ({ overlay } = require('../../services/overlay.service'));
+  ({ overlay } = require('../../services/phone/overlay.service'));
 });
 
 test('shows the model with the box that its paths are drawn in, and hides it', async () => {

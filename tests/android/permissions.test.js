@@ -9,7 +9,7 @@ const allAre = (status) => ({
 let phone, permissions;
 function start(options) {
   phone = startPhone({ granted: [], ...options });
-  ({ permissions } = require('../../services/permissions.service'));
+  ({ permissions } = require('../../services/phone/permissions.service'));
 }
 
 test('a fresh install has asked for nothing, and reading asks for nothing', async () => {

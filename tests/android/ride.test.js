@@ -3,7 +3,7 @@ import { Buffer } from 'node:buffer';
 import { readFileSync } from 'node:fs';
 
 import { ALERT_GLYPHS, MANEUVER_GLYPHS } from '../../constants/glyphs.js';
-import { travelled } from '../../engine/geo.js';
+import { travelled } from '../../engine/measures/geo.js';
 import { EVERYTHING, NEARBY, startPhone } from './fakes/phone';
 import { drawIcon } from './fakes/rideSupport';
 
@@ -37,14 +37,19 @@ async function launch({ granted = EVERYTHING } = {}) {
   bike = phone.bluetooth.add({ id: 'C0:00:00:00:00:01', name: 'TFT' });
   riddenM = 0;
   require('../../context/language').loadTexts({ en: { notice: NOTICE } });
-  await require('../../services/cameraImport.service').importCameras(JSON.stringify([CAMERA]), {
+  await require('../../services/storage/cameraImport.service').importCameras(JSON.stringify([CAMERA]), {
     downloadedAt: new Date().toISOString(),
     signal: { aborted: false },
     onProgress() {},
   });
-  await require('../../context/ride').startRide();
-  actions = require('../../context/rideActions');
-  rideState = require('../../context/ride').engineState;
+  await require('../../context/engine').bootApp();
+  actions = {
+    ...require('../../context/actions/link'),
+    ...require('../../context/actions/permissions'),
+    ...require('../../context/actions/settings'),
+    ...require('../../context/actions/trips'),
+  };
+  rideState = require('../../context/engine').engineState;
   await phone.pass(1000);
 }
 
@@ -167,7 +172,7 @@ test('a whole ride in the pocket, with a camera and a fuel stop', async () => {
   expect(running()).toEqual({ service: false, wakeLock: false, tick: false });
   expect([phone.gps.task(), phone.gps.watchers(), phone.bluetooth.held()]).toEqual([null, [], []]);
 
-  const [trip] = await require('../../services/trips.service').pastTrips(1);
+  const [trip] = await require('../../services/storage/trips.service').pastTrips(1);
   expect(trip).toMatchObject({ state: 'ended', alertsPassed: 1 });
   expect(trip.maxSpeedKmh).toBeCloseTo(60, 0);
   expect(Math.abs(trip.distanceM - riddenM)).toBeLessThan(50);

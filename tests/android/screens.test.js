@@ -16,7 +16,7 @@ jest.mock(
   'react-native-safe-area-context',
   () => require('react-native-safe-area-context/jest/mock').default,
 );
-jest.mock('../../services/tones.service', () => ({ tones: { play: async () => {} } }));
+jest.mock('../../services/phone/tones.service', () => ({ tones: { play: async () => {} } }));
 
 const mockCameras = [];
 jest.mock('react-native-maps', () => {
@@ -33,7 +33,10 @@ const { createStandInPhone } = require('../../demo/standIn/phone.js');
 
 const phone = createStandInPhone({ now: () => 0, wallNow: () => Date.parse('2027-01-01') });
 for (const name of Object.keys(phone.services))
-  jest.doMock(`../../services/${name}.service`, () => phone.services);
+  jest.doMock(
+    `../../services/${name === 'dashboardLink' ? 'bluetooth' : 'phone'}/${name}.service`,
+    () => phone.services,
+  );
 
 /** Text outside a Text is harmless in a browser and a crash on Android. */
 const looseText = (node) =>
@@ -61,9 +64,9 @@ const HARBOUR = positionOf([0, 200]);
 test('every screen renders on Android, and the Google map gets its padding, camera and pins once ready', async () => {
   jest.useFakeTimers({ doNotFake: ['nextTick', 'queueMicrotask'] });
   const { App } = require('../../App');
-  const { importCameras } = require('../../services/cameraImport.service');
+  const { importCameras } = require('../../services/storage/cameraImport.service');
   await importCameras(JSON.stringify(CAMERAS), { downloadedAt: '2027-01-01', signal: {}, onProgress() {} });
-  await require('../../context/ride').startRide();
+  await require('../../context/engine').bootApp();
   render(<App />);
   await tap('Skip');
   await tap('Continue');

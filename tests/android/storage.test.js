@@ -36,19 +36,22 @@ async function launch(settingsJson) {
   const sqlite = Object.assign(require('expo-sqlite').control, { path: FILE });
   const keyValues = require('@react-native-async-storage/async-storage');
   if (settings) await keyValues.setItem('settings', settings);
-  await require('../../context/ride').startRide();
+  await require('../../context/engine').bootApp();
   app = {
     phone,
     sqlite,
     keyValues,
-    ...require('../../context/rideActions'),
-    ...require('../../context/hazardActions'),
-    ...require('../../context/deleteAllData'),
-    ...require('../../services/database.service'),
+    ...require('../../context/actions/link'),
+    ...require('../../context/actions/permissions'),
+    ...require('../../context/actions/settings'),
+    ...require('../../context/actions/trips'),
+    ...require('../../context/actions/hazards'),
+    ...require('../../context/actions/deleteAllData'),
+    ...require('../../services/storage/database.service'),
     state: require('../../context/rideStore').useRide.getState,
     toast: () => require('../../context/toastStore').useToast.getState().toast?.code,
     importCameras: (text) =>
-      require('../../services/cameraImport.service').importCameras(text, {
+      require('../../services/storage/cameraImport.service').importCameras(text, {
         downloadedAt: 'today',
         signal: {},
         onProgress() {},
@@ -249,15 +252,15 @@ test('what release 0.1.0 stored opens whole', async () => {
     allowedSenders: ['Ana'],
     feeds: { messages: true },
   });
-  expect(await require('../../services/cameras.service').nearestCameras(HERE, null, 5)).toMatchObject([
-    { id: 'n62' },
-  ]);
+  expect(await require('../../services/storage/cameras.service').nearestCameras(HERE, null, 5)).toMatchObject(
+    [{ id: 'n62' }],
+  );
   expect(app.toast()).toBeUndefined();
 });
 
 test('a later migration runs once and whole, over the data that is there', async () => {
   await launchOnTemplate();
-  const { migrate, MIGRATIONS } = require('../../services/migrations');
+  const { migrate, MIGRATIONS } = require('../../services/storage/migrations');
   const upgrade = (sql) => app.withDatabase((database) => migrate(database, [...MIGRATIONS, sql]));
   const addColumn = 'ALTER TABLE trips ADD COLUMN name TEXT;';
   await expect(upgrade(`${addColumn} NONSENSE;`)).rejects.toThrow('syntax error');
@@ -271,7 +274,7 @@ test('the nearest cameras come first, across the date line too', async () => {
   await launchOnTemplate();
   const rows = [179.9, -179.99, 179.95, 178].map((lon) => ({ id: lon, lat: -16, lon, type: 'fixed' }));
   await app.importCameras(JSON.stringify(rows));
-  const found = await require('../../services/cameras.service').nearestCameras(
+  const found = await require('../../services/storage/cameras.service').nearestCameras(
     { lat: -16, lon: 179.99 },
     null,
     10,

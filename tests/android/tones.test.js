@@ -3,7 +3,7 @@ import { startPhone } from './fakes/phone';
 let phone, tones;
 beforeEach(() => {
   phone = startPhone();
-  ({ tones } = require('../../services/tones.service'));
+  ({ tones } = require('../../services/phone/tones.service'));
 });
 
 test('sounds behind another app, lowers the music and gives it back', async () => {

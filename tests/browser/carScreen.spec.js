@@ -1,6 +1,6 @@
 import { NO_PADDING } from '../../constants/map.js';
 import { positionOf } from '../../demo/town/plan.js';
-import { turnDeg } from '../../engine/geo.js';
+import { turnDeg } from '../../engine/measures/geo.js';
 import { MAPS } from '../../tools/appDriver.js';
 import { expect, test } from './fixtures.js';
 

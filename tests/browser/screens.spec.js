@@ -1,6 +1,6 @@
 import { BIKE, HEADSET } from '../../demo/standIn/link.js';
 import { positionOf } from '../../demo/town/plan.js';
-import { distanceM } from '../../engine/geo.js';
+import { distanceM } from '../../engine/measures/geo.js';
 import { expect, reportHazard, test } from './fixtures.js';
 
 const HARBOUR = positionOf([0, 0]);
@@ -179,7 +179,7 @@ test('hazards, trips, settings and the bike survive a restart, and a trip can be
 test('a long list loads more rows as it scrolls', async ({ page, app }) => {
   await app.open();
   await app.sql(`WITH RECURSIVE n(i) AS (SELECT 1 UNION ALL SELECT i + 1 FROM n WHERE i < 70)
-    INSERT INTO trips SELECT i, datetime(i * 86400, 'unixepoch'), datetime(i * 86400 + 600, 'unixepoch'), '', i * 1000, 50, 0, 'ended' FROM n`);
+    INSERT INTO trips SELECT i, datetime(i * 86400, 'unixepoch'), datetime(i * 86400 + 600, 'unixepoch'), '', i * 1000, 50, 0, 'ended', 0 FROM n`);
   await app.menu('Trips');
   await page.getByTestId('trip').first().hover();
   await expect(async () => {

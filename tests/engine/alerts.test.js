@@ -1,4 +1,4 @@
-import { travelled } from '../../engine/geo.js';
+import { travelled } from '../../engine/measures/geo.js';
 import { camera, fixesAlong, gaps, north, replay, simulate } from '../support/rides.js';
 
 const shownIds = (log) =>
@@ -192,10 +192,10 @@ test('a hazard is quiet as it is reported, warns on the way back, and ends when 
   ]);
   await ride.play(events.slice(0, 5));
   const hazard = { id: 'h', type: 'debris', ...north(70), speedLimitKmh: null, headingDeg: null };
-  await ride.tell(5000, { type: 'hazards', hazards: [hazard] });
+  await ride.tell(5000, { type: 'hazardsChanged', hazards: [hazard] });
   await ride.play(events.slice(5));
   expect(ride.tones('alert')).toEqual([41_000]);
-  await ride.tell(51_000, { type: 'hazards', hazards: [] });
+  await ride.tell(51_000, { type: 'hazardsChanged', hazards: [] });
   await ride.until(52_000);
   expect(shownIds(ride)).toEqual(['h', 'clear']);
 });

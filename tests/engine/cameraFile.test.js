@@ -1,4 +1,4 @@
-import { cameraRows, checkedBatches } from '../../engine/cameras/cameraFile.js';
+import { cameraRows, checkedBatches } from '../../engine/places/cameraFile.js';
 
 const CLEAN = {
   id: '7',

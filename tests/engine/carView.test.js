@@ -1,6 +1,6 @@
 import { ROAD_AHEAD_DP } from '../../constants/carView.js';
-import { NO_MOTION, takeFix } from '../../engine/fixes.js';
-import { distanceM, offsetM, RAD_PER_DEG, travelled, turnDeg } from '../../engine/geo.js';
+import { NO_MOTION, takeFix } from '../../engine/position/fixes.js';
+import { distanceM, offsetM, RAD_PER_DEG, travelled, turnDeg } from '../../engine/measures/geo.js';
 import { relativeTo } from '../../engine/view/vector.js';
 import { followFix, NO_VIEW, viewAt } from '../../engine/view/carView.js';
 import { drive } from '../../tools/bench/marker/drive.js';

@@ -1,4 +1,4 @@
-import { turnDeg } from '../../engine/geo.js';
+import { turnDeg } from '../../engine/measures/geo.js';
 import { straightLine } from '../../tools/bench/marker/baselines.js';
 import { drive } from '../../tools/bench/marker/drive.js';
 import { frames, markerErrorM } from '../../tools/bench/marker/measures.js';

@@ -1,5 +1,5 @@
-import { NO_MOTION, speedKmhAt, takeFix } from '../../engine/fixes.js';
-import { shifted, travelled } from '../../engine/geo.js';
+import { NO_MOTION, speedKmhAt, takeFix } from '../../engine/position/fixes.js';
+import { shifted, travelled } from '../../engine/measures/geo.js';
 
 const START = { lat: 50, lon: 8 };
 const east = (metres, rest) => ({ ...travelled(START, 90, metres), accuracyM: 5, ...rest });

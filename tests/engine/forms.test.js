@@ -1,8 +1,8 @@
 import { DEFAULT_SETTINGS } from '../../constants/settings.js';
-import { formOf, hazardFromForm } from '../../engine/hazards.js';
-import { withSender } from '../../engine/senders.js';
-import { defaultSettingsFor, restoreSettings } from '../../engine/settings.js';
-import { distanceText } from '../../engine/units.js';
+import { formOf, hazardFromForm } from '../../engine/places/hazards.js';
+import { withSender } from '../../engine/messages/senders.js';
+import { defaultSettingsFor, restoreSettings } from '../../engine/settings/settings.js';
+import { distanceText } from '../../engine/measures/units.js';
 
 const NOW = Date.parse('2027-03-01T10:00:00Z');
 const FORM = { type: 'debris', position: { lat: 50, lon: 8 }, heading: '', limit: '', note: '' };

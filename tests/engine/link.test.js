@@ -8,9 +8,9 @@ const STARTED = [
 
 test('acceptance 2: Connect gives Connected, and the test message is one msg frame', async () => {
   const ride = await simulate();
-  await ride.tell(1000, { type: 'forget' });
-  await ride.tell(2000, { type: 'connect', device: BIKE });
-  await ride.tell(3000, { type: 'testMessage', sender: 'App', summary: 'Test' });
+  await ride.tell(1000, { type: 'bikeForgotten' });
+  await ride.tell(2000, { type: 'deviceChosen', device: BIKE });
+  await ride.tell(3000, { type: 'testMessageRequested', sender: 'App', summary: 'Test' });
   await ride.until(10_000);
   expect(ride.links().slice(2)).toEqual([
     [1000, 'Disconnected'],
@@ -78,7 +78,7 @@ test.each([
 test('a connect that never answers times out', async () => {
   const ride = await simulate();
   ride.ports.dashboardLink.connect = () => new Promise(() => {});
-  await ride.tell(1000, { type: 'connect', device: BIKE });
+  await ride.tell(1000, { type: 'deviceChosen', device: BIKE });
   await ride.until(16_500);
   expect(ride.links().at(-1)).toEqual([16_000, 'Error']);
 });
@@ -111,7 +111,7 @@ test('a turn that ended during an outage is cleared on reconnecting', async () =
 
 test('a device that is no dashboard is refused at once and not saved', async () => {
   const ride = await simulate();
-  await ride.tell(1000, { type: 'connect', device: HEADSET });
+  await ride.tell(1000, { type: 'deviceChosen', device: HEADSET });
   expect(ride.state().link).toMatchObject({
     status: 'Disconnected',
     problem: 'unsupported',
@@ -121,9 +121,9 @@ test('a device that is no dashboard is refused at once and not saved', async () 
 
 test('a trip started with Bluetooth off says so', async () => {
   const ride = await simulate();
-  await ride.tell(1000, { type: 'stopTrip' });
+  await ride.tell(1000, { type: 'tripStopped' });
   await ride.act(2000, () => ride.phone.setBluetooth(false));
-  await ride.tell(30_000, { type: 'startTrip', id: 'second' });
+  await ride.tell(30_000, { type: 'tripStarted', id: 'second' });
   expect(ride.notices.at(-1)).toEqual({ at: 30_000, code: 'bluetoothOff' });
 });
 
@@ -137,8 +137,8 @@ test('the link comes back when Bluetooth does', async () => {
 
 test('background location and the wake lock last only as long as a trip or the link', async () => {
   const ride = await simulate();
-  await ride.tell(1000, { type: 'foreground', foreground: false });
-  await ride.tell(2000, { type: 'stopTrip' });
+  await ride.tell(1000, { type: 'foregroundChanged', foreground: false });
+  await ride.tell(2000, { type: 'tripStopped' });
   expect(ride.phone.status()).toMatchObject({ location: 'background', ticking: 'awake' });
   await ride.play([{ at: 3000, bike: 'off' }]);
   await ride.until(21_000);

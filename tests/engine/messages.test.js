@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import { NO_MESSAGES, receiveMessage } from '../../engine/messages/receiveMessage.js';
-import { nameKey } from '../../engine/text.js';
+import { nameKey } from '../../engine/input/text.js';
 
 const ALL = { feeds: { messages: true }, messageFilter: 'all', allowedSenders: [] };
 const OFF = { ...ALL, feeds: { messages: false } };

@@ -1,4 +1,4 @@
-import { shifted } from '../../engine/geo.js';
+import { shifted } from '../../engine/measures/geo.js';
 import { randomSource } from '../../tools/bench/random.js';
 import { camera, fixesAlong, north, replay } from '../support/rides.js';
 

@@ -1,8 +1,8 @@
 import * as fc from 'fast-check';
-import { cameraRows, checkedBatches } from '../../engine/cameras/cameraFile.js';
-import { travelled } from '../../engine/geo.js';
+import { cameraRows, checkedBatches } from '../../engine/places/cameraFile.js';
+import { travelled } from '../../engine/measures/geo.js';
 import { Problem } from '../../engine/problem.js';
-import { shownSpeed } from '../../engine/units.js';
+import { shownSpeed } from '../../engine/measures/units.js';
 import { camera, MAPS, north, simulate, START, tightest } from '../support/rides.js';
 
 const RUNS = { seed: 20270106, numRuns: Number(process.env.PROPERTY_RUNS ?? 150) };
@@ -46,7 +46,8 @@ const anyRide = fc.array(fc.tuple(fc.oneof(fc.nat(1200), fc.nat(300), fc.nat(900
 
 function performer({ phone, time, dispatch, state }) {
   let [position, fixedAt] = [START, 0];
-  const change = (fields) => dispatch({ type: 'settings', settings: { ...state().settings, ...fields } });
+  const change = (fields) =>
+    dispatch({ type: 'settingsChanged', settings: { ...state().settings, ...fields } });
   return {
     fix(speedMps, headingDeg, accuracyM) {
       position = travelled(position, headingDeg, (speedMps * (time.nowMs - fixedAt)) / 1000);

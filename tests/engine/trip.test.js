@@ -49,7 +49,7 @@ test('a trip is saved as it runs and when it stops, and a failing disk does not 
     throw new Error('disk full');
   };
   await ride.play(fixesAlong([[0, 72, 21]]));
-  await ride.tell(22_000, { type: 'stopTrip' });
+  await ride.tell(22_000, { type: 'tripStopped' });
   expect(saves).toEqual(['active', 'active', 'active', 'active', 'ended']);
   expect(ride.notices[0].code).toBe('tripNotSaved');
   expect(ride.tones('alert')).toHaveLength(1);

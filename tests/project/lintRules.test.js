@@ -16,7 +16,7 @@ function rulesBrokenBy(file, lines) {
 test('the engine may not use React, services, timers or the wall clock', () => {
   const lines = [
     "import 'react';",
-    "import '../services/clock.service';",
+    "import '../services/phone/clock.service';",
     'setTimeout(() => Date.now() + new Date());',
   ];
   expect(rulesBrokenBy('engine/sample.js', lines)).toEqual([
@@ -29,6 +29,6 @@ test('the engine may not use React, services, timers or the wall clock', () => {
 });
 
 test('a component may import constants but not the engine, and may not log', () => {
-  const lines = ["import '../constants/theme.js';", "import '../engine/geo.js';", 'console.log(1);'];
+  const lines = ["import '../constants/theme.js';", "import '../engine/measures/geo.js';", 'console.log(1);'];
   expect(rulesBrokenBy('components/Sample.js', lines)).toEqual(['import/no-restricted-paths', 'no-console']);
 });

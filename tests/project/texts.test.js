@@ -34,13 +34,16 @@ test('every key that the code names has a text', () => {
     [...source.matchAll(pattern)].map(([, key]) => prefix + key);
   const sections = Object.keys(TEXTS.en).join('|');
   const used = [
-    ...found(sourceOf('screens', 'components', 'context'), new RegExp(`'((?:${sections})\\.[\\w.]+)'`, 'g')),
+    ...found(
+      sourceOf('screens', 'components', 'context', 'hooks'),
+      new RegExp(`'((?:${sections})\\.[\\w.]+)'`, 'g'),
+    ),
     ...found(
       sourceOf('screens', 'context', 'engine'),
       /(?:showToast\(|notify\(|'notify', code: )'(\w+)'/g,
       'toast.',
     ),
-    ...found(sourceOf('services', 'engine/cameras'), /'((?:file|host)[A-Z]\w+)'/g, 'problem.'),
+    ...found(sourceOf('services', 'engine/places'), /'((?:file|host)[A-Z]\w+)'/g, 'problem.'),
     ...[...CAMERA_TYPES, ...HAZARD_TYPES].map((type) => `type.${type}`),
     ...Object.keys(MANEUVER_GLYPHS).map((maneuver) => `maneuver.${maneuver}`),
     ...Object.values(LINK).map((status) => `link.status.${status}`),

@@ -1,4 +1,4 @@
-import { travelled } from '../../engine/geo.js';
+import { travelled } from '../../engine/measures/geo.js';
 import { applyEvent, playRide } from '../../tools/replay/playRide.js';
 import { checkRide } from '../../tools/replay/rideFile.js';
 import { startSimulation } from '../../tools/replay/simulation.js';
@@ -67,7 +67,7 @@ export async function simulate(ride = {}) {
     setFeeds(at, feeds) {
       const { settings } = simulation.state();
       return tell(at, {
-        type: 'settings',
+        type: 'settingsChanged',
         settings: { ...settings, feeds: { ...settings.feeds, ...feeds } },
       });
     },

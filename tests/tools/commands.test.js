@@ -36,7 +36,7 @@ describe('replay', () => {
     expect([views[0].at, views.length, Object.keys(views[0].view)]).toEqual([
       1000,
       11,
-      ['lat', 'lon', 'bearingDeg', 'zoom', 'stale'],
+      ['lat', 'lon', 'bearingDeg', 'zoom', 'stale', 'street'],
     ]);
     expect(lines.at(-1)).toMatchObject({ at: 6000, trip: { state: 'active' } });
   });

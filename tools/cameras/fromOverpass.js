@@ -1,6 +1,6 @@
 import { SPEED_LIMIT_KMH } from '../../constants/records.js';
-import { toNumber } from '../../engine/fields.js';
-import { toKmh } from '../../engine/units.js';
+import { toNumber } from '../../engine/input/fields.js';
+import { toKmh } from '../../engine/measures/units.js';
 
 const TYPE_OF_ENFORCEMENT = [
   [/average_speed/, 'average'],

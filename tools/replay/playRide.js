@@ -19,8 +19,9 @@ export async function playRide(ride, print) {
   function sayView() {
     const view = viewAt(state().view, time.nowMs);
     if (!view) return;
-    const { lat, lon, bearingDeg, zoom, stale } = view;
-    say({ view: { lat, lon, bearingDeg, zoom, stale } });
+    const { lat, lon, bearingDeg, zoom, pitchDeg, stale } = view;
+    const { light, guidance } = state();
+    say({ view: { lat, lon, bearingDeg, zoom, pitchDeg, stale, light, street: guidance.currentStreet } });
   }
 
   let nextViewAt = ride.viewEveryMs ? 0 : Infinity;

@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { MAX_MTU, MIN_MTU } from '../../constants/link.js';
 import { CAMERA_FILE_RECORDS } from '../../constants/records.js';
-import { createIdKeeper } from '../../engine/cameras/cameraFile.js';
+import { createIdKeeper } from '../../engine/places/cameraFile.js';
 import {
   fieldOf,
   flag,
@@ -13,11 +13,11 @@ import {
   oneOf,
   record,
   text,
-} from '../../engine/fields.js';
+} from '../../engine/input/fields.js';
 import { ICON_SIZE } from '../../engine/icons/outlines.js';
 import { isIcon } from '../../engine/icons/readIcon.js';
-import { CameraSchema, HazardSchema, POSITION } from '../../engine/records.js';
-import { SettingsSchema } from '../../engine/settings.js';
+import { CameraSchema, HazardSchema, POSITION } from '../../engine/places/records.js';
+import { SettingsSchema } from '../../engine/settings/settings.js';
 
 const LONGEST_RIDE_MS = 48 * 3_600_000;
 const KINDS = ['fix', 'notification', 'removed', 'bike'];
@@ -35,7 +35,7 @@ const Fix = record({
 
 const Icon = v.pipe(
   list(text),
-  v.check(isIcon, `must be ${ICON_SIZE} strings of ${ICON_SIZE} characters, each # or .`),
+  v.check(isIcon, `must be ${ICON_SIZE} strings of ${ICON_SIZE} characters, each #, + or .`),
 );
 
 const Time = v.union(
@@ -47,8 +47,16 @@ const SOURCE = { app: name, key: v.nullish(name, 'default') };
 
 const Notification = record({
   ...SOURCE,
-  ...optional({ title: text, text, subText: text, bigText: text, category: text, when: Time }),
-  ...optional({ isGroup: flag, isSummary: flag, isOngoing: flag, icon: Icon }),
+  ...optional({
+    title: text,
+    text,
+    subText: text,
+    bigText: text,
+    shortText: text,
+    category: text,
+    when: Time,
+  }),
+  ...optional({ isGroup: flag, isSummary: flag, isOngoing: flag, isOwnReply: flag, icon: Icon }),
 });
 
 const Event = v.pipe(

@@ -45,7 +45,7 @@ export async function startSimulation({ settings, cameras, hazards, mtu }, print
     bike,
     permissions: phone.status().permissions,
   });
-  dispatch({ type: 'startTrip', id: TRIP_ID });
+  dispatch({ type: 'tripStarted', id: TRIP_ID });
   await promisesSettled();
 
   /** Runs the ticks before `at`, so that an event at the time of a tick goes first. */

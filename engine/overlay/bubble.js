@@ -1,0 +1,32 @@
+import { ALERT_GLYPHS, MANEUVER_GLYPHS } from '../../constants/glyphs.js';
+import { COLORS } from '../../constants/theme.js';
+import { SPEED_LABELS } from '../../constants/units.js';
+import { isGranted } from '../power/permissions.js';
+import { distanceText, speedText } from '../measures/units.js';
+
+const isShowing = (state) =>
+  state.settings.overlayEnabled &&
+  state.trip !== null &&
+  !state.foreground &&
+  !state.overlayDismissed &&
+  isGranted(state, 'overlay');
+
+/** All that the bubble draws, ready for Android's window and the demo's alike, or null when it is hidden. */
+export function overlayModel(state) {
+  if (!isShowing(state)) return null;
+  const { settings, speedKmh } = state;
+  const { turn } = state.guidance;
+  const [alert] = state.alerts;
+  return {
+    speed: speedText(speedKmh, settings.units),
+    units: SPEED_LABELS[settings.units],
+    arrowPath: MANEUVER_GLYPHS[turn?.maneuver] ?? '',
+    distance: turn && turn.distanceM !== null ? distanceText(turn.distanceM, settings) : '',
+    alertPath: alert ? ALERT_GLYPHS[alert.kind] : '',
+    alertText: alert ? `${distanceText(alert.distanceM, settings)}${alert.overspeed ? ' !' : ''}` : '',
+    alertColor: alert?.overspeed ? COLORS.red : COLORS.accent,
+    accentColor: COLORS.accent,
+    groundColor: COLORS.card,
+    textColor: COLORS.text,
+  };
+}

@@ -1,0 +1,72 @@
+import { TRIP_PAUSE_MS, TRIP_SAVE_MS } from '../../constants/ride.js';
+import { KMH_PER_MPS } from '../../constants/units.js';
+import { distanceM } from '../measures/geo.js';
+
+const CHORD_ACCURACIES = 2;
+
+// A running trip is { record, locatedAt, savedAt, anchor }; only the record is stored.
+
+export const newTrip = (id, now, wallMs) => ({
+  record: {
+    id,
+    startedAt: new Date(wallMs).toISOString(),
+    endedAt: null,
+    distanceM: 0,
+    maxSpeedKmh: 0,
+    alertsPassed: 0,
+    state: 'active',
+  },
+  locatedAt: now,
+  savedAt: -Infinity,
+  anchor: null,
+});
+
+const changed = (trip, fields) => ({ ...trip, record: { ...trip.record, ...fields } });
+
+/** Measures in chords longer than a fix's error, since every wobble of a slow ride would add to its length. */
+function measured({ record, anchor }, fix) {
+  if (!fix.precise) return { distanceM: record.distanceM, anchor };
+  const here = (tripM) => ({ distanceM: tripM, anchor: { lat: fix.lat, lon: fix.lon, tripM } });
+  if (!anchor) return here(record.distanceM);
+  if (!fix.moving) return { distanceM: record.distanceM, anchor };
+  const chordM = distanceM(anchor, fix);
+  const tripM = Math.max(record.distanceM, anchor.tripM + chordM);
+  return chordM >= CHORD_ACCURACIES * fix.accuracyM ? here(tripM) : { distanceM: tripM, anchor };
+}
+
+export function tripAfterFix(trip, fix) {
+  if (fix.at < trip.locatedAt) return trip;
+  const resumed = trip.record.state === 'paused';
+  // The way across a pause or a jump was not seen, and may have been a ferry.
+  const { anchor, ...length } = measured(resumed || fix.jumped ? { ...trip, anchor: null } : trip, fix);
+  const speedKmh = fix.precise && fix.moving ? fix.speedMps * KMH_PER_MPS : 0;
+  return {
+    ...changed(trip, {
+      ...length,
+      state: 'active',
+      maxSpeedKmh: Math.max(trip.record.maxSpeedKmh, speedKmh),
+    }),
+    locatedAt: fix.at,
+    savedAt: resumed ? -Infinity : trip.savedAt,
+    anchor,
+  };
+}
+
+export const tripAfterPasses = (trip, count) =>
+  changed(trip, { alertsPassed: trip.record.alertsPassed + count });
+
+/** Pauses and saves when either is due. */
+export function pauseOrSaveTrip(trip, now, emit) {
+  if (trip.record.state === 'paused') return trip;
+  const pausing = now - trip.locatedAt >= TRIP_PAUSE_MS;
+  if (!pausing && now - trip.savedAt < TRIP_SAVE_MS) return trip;
+  const saved = { ...changed(trip, { state: pausing ? 'paused' : 'active' }), savedAt: now };
+  emit({ type: 'saveTrip', trip: saved.record });
+  return saved;
+}
+
+export const endedRecord = (trip, wallMs) => ({
+  ...trip.record,
+  state: 'ended',
+  endedAt: new Date(wallMs).toISOString(),
+});

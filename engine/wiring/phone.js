@@ -1,0 +1,62 @@
+import { overlayModel } from '../overlay/bubble.js';
+import { listenedPackages, locationMode, tickMode } from '../power/demands.js';
+import { NAVIGATION_PACKAGES } from '../turns/readTurn.js';
+
+/** Calls `apply` with the first state, and with each later one for which `keyOf` gives another value. */
+function onChange(keyOf, apply) {
+  let last;
+  return (state) => {
+    const key = keyOf(state);
+    if (key === last) return;
+    last = key;
+    apply(state);
+  };
+}
+
+function followDemands({ clock, location, notifications, overlay, serviceNotice }, dispatch) {
+  let stopListening = null;
+  return [
+    onChange(tickMode, (state) => clock.setTicking(tickMode(state))),
+    onChange(
+      (state) => `${locationMode(state)} ${state.locationAttempt}`,
+      (state) =>
+        location.setMode(locationMode(state), serviceNotice()).then(
+          () => dispatch({ type: 'locationStarted' }),
+          () => dispatch({ type: 'locationFailed' }),
+        ),
+    ),
+    onChange(listenedPackages, (state) => {
+      const packages = listenedPackages(state);
+      stopListening?.();
+      stopListening =
+        packages &&
+        notifications.listen(packages, NAVIGATION_PACKAGES, {
+          onPosted: (notification) => dispatch({ type: 'notificationPosted', notification }),
+          onRemoved: (notification) => dispatch({ type: 'notificationRemoved', notification }),
+        });
+    }),
+    onChange(
+      (state) => JSON.stringify(overlayModel(state)),
+      (state) => {
+        const model = overlayModel(state);
+        if (model) overlay.show(model);
+        else overlay.hide();
+      },
+    ),
+  ];
+}
+
+export function wirePhone(ports, dispatch) {
+  const { clock, location, overlay, tones, notify } = ports;
+  clock.onTick(() => dispatch({ type: 'tick' }));
+  location.onFixes((readings) => dispatch({ type: 'readingsArrived', readings }));
+  overlay.onDismiss(() => dispatch({ type: 'overlayDismissed', dismissed: true }));
+  return {
+    effects: {
+      refreshLocation: () => location.refresh(),
+      playTone: ({ tone, volume }) => tones.play(tone, volume).catch((error) => notify('toneFailed', error)),
+      notify: ({ code }) => notify(code),
+    },
+    watchers: followDemands(ports, dispatch),
+  };
+}

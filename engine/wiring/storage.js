@@ -1,0 +1,11 @@
+export const wireStorage = ({ storage, notify }, dispatch) => ({
+  effects: {
+    loadCameras: ({ request }) =>
+      storage.camerasInCells(request.cells).then(
+        (cameras) => dispatch({ type: 'camerasLoaded', request, cameras }),
+        (error) => notify('camerasUnreadable', error),
+      ),
+    saveTrip: ({ trip }) => storage.saveTrip(trip).catch((error) => notify('tripNotSaved', error)),
+    saveBike: ({ bike }) => storage.saveBike(bike).catch((error) => notify('bikeNotSaved', error)),
+  },
+});

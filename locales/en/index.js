@@ -1,0 +1,11 @@
+import cameras from './cameras.json';
+import general from './general.json';
+import link from './link.json';
+import map from './map.json';
+import phone from './phone.json';
+import places from './places.json';
+import ride from './ride.json';
+import trips from './trips.json';
+import turns from './turns.json';
+
+export const en = [cameras, general, link, map, phone, places, ride, trips, turns];

@@ -1,9 +1,0 @@
-/** Gives a function that runs tasks one after another, whether or not earlier ones failed. */
-export function createQueue() {
-  let last = Promise.resolve();
-  return (task) => {
-    const result = last.then(task);
-    last = result.catch(() => {});
-    return result;
-  };
-}
