@@ -1,5 +1,6 @@
 import cameras from './cameras.json';
 import general from './general.json';
+import home from './home.json';
 import link from './link.json';
 import map from './map.json';
 import phone from './phone.json';
@@ -8,4 +9,4 @@ import ride from './ride.json';
 import trips from './trips.json';
 import turns from './turns.json';
 
-export const es = [cameras, general, link, map, phone, places, ride, trips, turns];
+export const es = [cameras, general, home, link, map, phone, places, ride, trips, turns];
