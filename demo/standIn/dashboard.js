@@ -4,10 +4,7 @@ const NEWLINE = 0x0a;
 const BLANK = { turn: null, distanceM: null, alert: null, speed: null, message: null };
 
 const SHOW = {
-  turn: (data) =>
-    data.clear
-      ? { turn: null, distanceM: null }
-      : { turn: { maneuver: data.maneuver, street: data.street }, distanceM: data.distanceM },
+  turn: ({ clear, distanceM, ...turn }) => (clear ? { turn: null, distanceM: null } : { turn, distanceM }),
   dist: ({ distanceM }) => ({ distanceM }),
   alert: (data) => ({ alert: data.clear ? null : data }),
   speed: (data) => ({ speed: data }),

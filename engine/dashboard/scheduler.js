@@ -27,10 +27,18 @@ function alertFrame({ alert }, shown) {
   return { t: 'alert', data: alert, rank, shows: { alert } };
 }
 
+const turnData = ({ maneuver, street, exit = null, exitDeg = null }, distanceM) => ({
+  maneuver,
+  distanceM,
+  street,
+  ...(exit !== null && { exit }),
+  ...(exitDeg !== null && { exitDeg }),
+});
+
 function turnFrame({ turn, distanceM }, shown) {
   const turnSerial = turn?.serial ?? null;
   if (turnSerial !== shown.turnSerial) {
-    const data = turn ? { maneuver: turn.maneuver, distanceM, street: turn.street } : CLEAR;
+    const data = turn ? turnData(turn, distanceM) : CLEAR;
     return { t: 'turn', data, rank: RANK.newTurn, shows: { turnSerial, distanceM: turn && distanceM } };
   }
   if (distanceM === shown.distanceM) return null;
