@@ -3,7 +3,7 @@ import { ICON_SIZE } from './outlines.js';
 import { readShape } from './readShape.js';
 
 const REMEMBERED_ICONS = 32;
-const ROW = new RegExp(`^[#.]{${ICON_SIZE}}$`);
+const ROW = new RegExp(`^[#+.]{${ICON_SIZE}}$`);
 
 const answers = new QuickLRU({ maxSize: REMEMBERED_ICONS });
 
@@ -13,10 +13,13 @@ export const isIcon = (icon) =>
   icon.length === ICON_SIZE &&
   Array.from(icon).every((row) => typeof row === 'string' && ROW.test(row));
 
-/** The maneuver that an icon (32 strings of 32 characters, `#` for ink) shows, or null when unsure. */
+/** What an icon shows, as `{maneuver, exitDeg, isSetOff}`, or null when unsure. */
 export function readIcon(icon) {
   if (!isIcon(icon)) return null;
   const key = icon.join('');
-  if (!answers.has(key)) answers.set(key, readShape(icon));
+  if (!answers.has(key)) {
+    const maneuver = readShape(icon);
+    answers.set(key, maneuver && { maneuver, exitDeg: null, isSetOff: false });
+  }
   return answers.get(key);
 }

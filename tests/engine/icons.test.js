@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 
-import { readIcon } from '../../engine/icons/readIcon.js';
+import { readIcon as readSign } from '../../engine/icons/readIcon.js';
 import { readSharedJson } from '../../tools/sharedData.js';
 import { ARROW_KINDS, drawArrow, otherSide } from '../support/icons/arrows.js';
 import { ahead, arc, box, disc, iconFrom, mirrored, paint, stroke } from '../support/icons/canvas.js';
@@ -20,6 +20,8 @@ const ANSWERS = [
   'roundabout',
   'arrive',
 ];
+
+const readIcon = (icon) => readSign(icon)?.maneuver ?? null;
 
 function score(drawings) {
   const results = drawings.map((drawing) => ({ ...drawing, read: readIcon(drawing.icon) }));
