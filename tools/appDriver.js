@@ -1,8 +1,10 @@
+import { DOUBLE_TAP } from '../constants/taps.js';
 import { travelled } from '../engine/measures/geo.js';
 
 export const MAPS = 'com.google.android.apps.maps';
 
-function recordOutputs() {
+function recordTapsAndTones() {
+  window.addEventListener('click', ({ timeStamp }) => (window.tappedAt = timeStamp), true);
   window.tones = [];
   const { play } = window.HTMLMediaElement.prototype;
   window.HTMLMediaElement.prototype.play = function playAndRecord() {
@@ -13,12 +15,21 @@ function recordOutputs() {
 
 /** Works the browser build as a rider would, and its stand-in phone as the world would. */
 export async function createAppDriver(page, url) {
-  await page.addInitScript(recordOutputs);
+  await page.addInitScript(recordTapsAndTones);
   const phone = (method, ...values) =>
     page.evaluate(([name, all]) => window.standInPhone[name](...all), [method, values]);
   const button = (name) => page.getByRole('button', { name, exact: true });
-  const tap = (name) => button(name).click();
-  const tab = (name) => page.getByRole('tab', { name }).click();
+  const tap = (name) => press(button(name));
+  const tab = (name) => press(page.getByRole('tab', { name }));
+
+  /** Waits until the next tap cannot be taken for the second of a double tap. */
+  const pause = () =>
+    page.waitForFunction((ms) => !(performance.now() - window.tappedAt < ms), DOUBLE_TAP.withinMs);
+
+  async function press(locator) {
+    await pause();
+    await locator.click();
+  }
 
   const fix = ({ lat, lon }, kmh, headingDeg = 0) =>
     phone('sendFix', { lat, lon, speedMps: kmh / 3.6, headingDeg, accuracyM: 4 });
@@ -39,6 +50,8 @@ export async function createAppDriver(page, url) {
   return {
     phone,
     button,
+    pause,
+    press,
     tap,
     tab,
     menu,
@@ -52,7 +65,7 @@ export async function createAppDriver(page, url) {
     },
     async connect() {
       await menu('Dashboard link');
-      await button('Connect').first().click();
+      await press(button('Connect').first());
       await button('Send test message').waitFor();
       await tap('Back');
     },

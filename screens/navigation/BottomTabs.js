@@ -2,6 +2,7 @@ import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Icon } from '../../components/Icon';
+import { Touch } from '../../components/Touch';
 import { COLORS, SIZE } from '../../constants/theme.js';
 import { AlertsScreen } from '../alerts/AlertsScreen';
 import { HomeScreen } from '../home/HomeScreen';
@@ -17,6 +18,9 @@ const TABS = [
   { name: 'Settings', component: SettingsScreen, icon: 'settings', title: 'settings.title' },
 ];
 
+// A screen's last button lies where the tab bar appears, so the tabs too must ignore a second tap.
+const tabButton = ({ href: _link, ...props }) => <Touch {...props} role="tab" />;
+
 export function BottomTabs() {
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
@@ -24,6 +28,7 @@ export function BottomTabs() {
     <Tabs.Navigator
       screenOptions={{
         headerShown: false,
+        tabBarButton: tabButton,
         tabBarActiveTintColor: COLORS.accent,
         tabBarInactiveTintColor: COLORS.text,
         tabBarLabelPosition: 'below-icon',
