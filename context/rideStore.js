@@ -11,4 +11,4 @@ export const useSettings = () => useRide((state) => state.settings);
 export const usePermissions = () => useRide((state) => state.permissions);
 export const useIsGranted = (name) => useRide((state) => isGranted(state, name));
 export const useShownPermission = (name) => useRide((state) => shownPermission(state, name));
-export const useHazards = () => useRide((state) => state.nearby.hazards);
+export const useHazards = () => useRide((state) => state.hazards);

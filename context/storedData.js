@@ -1,21 +1,33 @@
 import { saveBike, storedBike } from '../services/storage/bike.service';
 import { camerasInCells } from '../services/storage/cameras.service';
 import { clock } from '../services/phone/clock.service';
-import { eraseExpiredHazards, storedHazards } from '../services/storage/hazards.service';
-import { loadSettings } from '../services/storage/settings.service';
+import {
+  deleteExpiredHazards,
+  deleteHazard,
+  saveHazard,
+  storedHazards,
+} from '../services/storage/hazards.service';
+import { loadSettings, saveSettings } from '../services/storage/settings.service';
 import { endOpenTrips, saveTrip } from '../services/storage/trips.service';
 import { storedWipeCount } from '../services/storage/wipe.service';
 
 export const nowIso = () => new Date(clock.wallNow()).toISOString();
 
 /** What the engine reads and writes while it runs. */
-export const storage = { camerasInCells, saveBike, saveTrip: (trip) => saveTrip(trip, nowIso()) };
+export const storage = {
+  camerasInCells,
+  saveBike,
+  saveHazard,
+  deleteHazard,
+  saveSettings,
+  saveTrip: (trip) => saveTrip(trip, nowIso()),
+};
 
 /** Reads what the last run left. Never rejects: a ride must be possible on a full or broken disk. */
 export async function readStoredData() {
   const results = await Promise.allSettled([
     endOpenTrips(),
-    eraseExpiredHazards(nowIso()),
+    deleteExpiredHazards(nowIso()),
     storedWipeCount(),
     storedBike(),
     storedHazards(),

@@ -1,5 +1,6 @@
 import { alerts } from './alerts/subject.js';
 import { dashboard } from './dashboard/subject.js';
+import { hazards } from './hazards/subject.js';
 import { link } from './link/subject.js';
 import { messages } from './messages/subject.js';
 import { overlay } from './overlay/subject.js';
@@ -16,6 +17,7 @@ export const SUBJECTS = [
   settings,
   power,
   position,
+  hazards,
   places,
   alerts,
   turns,

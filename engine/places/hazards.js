@@ -6,7 +6,8 @@ import { fromKmh, shownSpeed, toKmh } from '../measures/units.js';
 
 export const characterCount = (note) => Array.from(note).length;
 
-export const hasExpired = ({ expiresAt }, wallMs) => Boolean(expiresAt) && Date.parse(expiresAt) <= wallMs;
+export const expiryMs = ({ expiresAt }) => (expiresAt ? Date.parse(expiresAt) : Infinity);
+export const hasExpired = (hazard, wallMs) => expiryMs(hazard) <= wallMs;
 
 /** The limits that the form takes, in the rider's units. */
 export const limitRange = (units) => ({

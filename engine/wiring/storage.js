@@ -7,5 +7,16 @@ export const wireStorage = ({ storage, notify }, dispatch) => ({
       ),
     saveTrip: ({ trip }) => storage.saveTrip(trip).catch((error) => notify('tripNotSaved', error)),
     saveBike: ({ bike }) => storage.saveBike(bike).catch((error) => notify('bikeNotSaved', error)),
+    saveSettings: ({ settings }) => storage.saveSettings(settings).catch(() => notify('settingsNotSaved')),
+    saveHazard: ({ hazard }) =>
+      storage.saveHazard(hazard).then(
+        () => dispatch({ type: 'hazardSaved', hazard }),
+        () => dispatch({ type: 'hazardSaveFailed', hazard }),
+      ),
+    deleteHazard: ({ id }) =>
+      storage.deleteHazard(id).then(
+        () => dispatch({ type: 'hazardDeleted', id }),
+        () => notify('notDeleted'),
+      ),
   },
 });

@@ -1,4 +1,5 @@
-import { useState } from 'react';
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../components/Button';
 import { Confirm } from '../../components/Confirm';
@@ -7,7 +8,6 @@ import { Row, RowGroup } from '../../components/Rows';
 import { dateText } from '../../hooks/dates';
 import { deleteHazard } from '../../context/actions/hazards';
 import { useHazards, useSettings } from '../../context/rideStore';
-import { showToast } from '../../context/toastStore';
 import { positionText, speedWithUnits } from '../../engine/measures/units.js';
 
 export function AlertDetailScreen({ navigation, route }) {
@@ -19,9 +19,16 @@ export function AlertDetailScreen({ navigation, route }) {
   const hazard = useHazards().find(({ id }) => isMine && id === opened.id);
   const place = hazard ?? opened;
 
+  const isGone = isMine && !hazard;
+  useFocusEffect(
+    useCallback(() => {
+      if (isGone) navigation.goBack();
+    }, [isGone, navigation]),
+  );
+
   function confirmDelete() {
     setIsAsking(false);
-    deleteHazard(place.id).then(navigation.goBack, () => showToast('notDeleted'));
+    deleteHazard(place.id);
   }
 
   const footer = hazard && (

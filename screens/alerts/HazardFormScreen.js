@@ -1,5 +1,4 @@
 import { usePreventRemove } from '@react-navigation/native';
-import { useMutation } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../components/Button';
@@ -11,8 +10,8 @@ import { Page } from '../../components/Page';
 import { HAZARD_NOTE_CHARS, HAZARD_TYPES } from '../../constants/records.js';
 import { COLORS } from '../../constants/theme.js';
 import { SPEED_LABELS } from '../../constants/units.js';
-import { saveHazard } from '../../context/actions/hazards';
-import { useSettings } from '../../context/rideStore';
+import { submitHazard } from '../../context/actions/hazards';
+import { useRide, useSettings } from '../../context/rideStore';
 import { showToast } from '../../context/toastStore';
 import { characterCount, formOf, limitRange } from '../../engine/places/hazards.js';
 import { PositionPicker } from './PositionPicker';
@@ -28,8 +27,9 @@ export function HazardFormScreen({ navigation, route }) {
   const [form, setForm] = useState(opened);
   const [badFields, setBadFields] = useState([]);
   const [leaving, setLeaving] = useState(null);
-  const save = useMutation({ mutationFn: () => saveHazard(form, hazard), onSuccess: setBadFields });
-  const isSaved = save.data?.length === 0;
+  const [submitted, setSubmitted] = useState(null);
+  const status = useRide(({ hazardSave }) => (hazardSave?.hazard === submitted ? hazardSave.status : null));
+  const isSaved = status === 'saved';
 
   usePreventRemove(form !== opened && !isSaved, ({ data }) => setLeaving(data.action));
   useEffect(() => {
@@ -37,6 +37,12 @@ export function HazardFormScreen({ navigation, route }) {
     showToast('hazardSaved');
     navigation.goBack();
   }, [isSaved, navigation]);
+
+  function save() {
+    const result = submitHazard(form, hazard);
+    setSubmitted(result.hazard ?? null);
+    setBadFields(result.badFields ?? []);
+  }
 
   const change = (name) => (value) => {
     setForm((typed) => ({ ...typed, [name]: value }));
@@ -47,7 +53,8 @@ export function HazardFormScreen({ navigation, route }) {
   const typed = (name) => ({ value: form[name], onChangeText: change(name), error: errorOf(name) });
 
   // The field at fault may be scrolled out of sight.
-  const trouble = save.isError ? t('problem.storageFailed') : badFields.length > 0 && t('hazard.checkFields');
+  const trouble =
+    status === 'failed' ? t('problem.storageFailed') : badFields.length > 0 && t('hazard.checkFields');
   const footer = (
     <>
       {trouble && (
@@ -55,7 +62,7 @@ export function HazardFormScreen({ navigation, route }) {
           {trouble}
         </Label>
       )}
-      <Button title={t('common.save')} disabled={save.isPending || isSaved} onPress={() => save.mutate()} />
+      <Button title={t('common.save')} disabled={status === 'saving' || isSaved} onPress={save} />
     </>
   );
 

@@ -24,7 +24,7 @@ export function FeedSettings() {
           icon={icon}
           label={t(`feeds.${feed}`)}
           value={feeds[feed]}
-          onChange={(on) => changeSettings({ feeds: { ...feeds, [feed]: on } })}
+          onChange={(on) => changeSettings({ feeds: { [feed]: on } })}
         />
       ))}
       <ChoiceRow

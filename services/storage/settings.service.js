@@ -26,7 +26,7 @@ export async function loadSettings(wipes) {
   return { settings: phoneDefaults(), damaged: false };
 }
 
-export const storeSettings = (settings) =>
+export const saveSettings = (settings) =>
   enqueue(() => AsyncStorage.setItem(KEY, JSON.stringify({ ...settings, format: FORMAT, wipes: wipesSeen })));
 
 /** Never rejects: settings that it leaves behind are already void, and the next launch removes them. */

@@ -67,12 +67,12 @@ async function launchOnTemplate(settingsJson = templateSettings) {
 }
 
 async function stored() {
-  const { settings, link, nearby } = app.state();
+  const { settings, link, hazards } = app.state();
   return {
     cameras: await app.selectAll('SELECT dbVersion, COUNT(*) AS count FROM cameras GROUP BY 1'),
     meta: await app.selectAll('SELECT version, recordCount FROM db_meta'),
     trips: (await app.selectAll('SELECT state FROM trips')).map(({ state }) => state),
-    notes: nearby.hazards.map(({ note }) => note),
+    notes: hazards.map(({ note }) => note),
     bike: link.bike?.name ?? null,
     units: settings.units,
   };
@@ -91,8 +91,8 @@ const EMPTY = { cameras: [], meta: [], trips: [], notes: [], bike: null, units: 
 beforeAll(async () => {
   await launch();
   await app.importCameras(cameraFile(3, 'old'));
-  await app.saveHazard({ type: 'debris', position: HERE, heading: '', limit: '', note: NOTE });
-  await app.changeSettings({ units: 'mph' });
+  app.submitHazard({ type: 'debris', position: HERE, heading: '', limit: '', note: NOTE });
+  app.changeSettings({ units: 'mph' });
   app.connectTo(app.phone.bluetooth.add({ id: 'C0:00:00:00:00:01', name: 'TFT' }));
   app.startTrip();
   await app.phone.pass(2000);
@@ -205,7 +205,8 @@ test('Delete all data stops a running trip and leaves no trace in the file', asy
   expect(app.state()).toMatchObject({ trip: null, link: { status: 'Disconnected' } });
   expect(await stored()).toEqual(EMPTY);
   expect(readFileSync(FILE).includes('Gravel')).toBe(false);
-  await app.changeSettings({ units: 'mph' });
+  app.changeSettings({ units: 'mph' });
+  await app.phone.settle();
   await launch();
   expect(app.state().settings.units).toBe('mph');
 });

@@ -58,19 +58,16 @@ export async function replay(ride) {
 export async function simulate(ride = {}) {
   const log = createLog();
   const simulation = await startSimulation(checkRide({ events: [], ...ride }), log.print);
+  // A replay has no rider, so its storage lacks what only a rider changes.
+  for (const write of ['saveSettings', 'saveHazard', 'deleteHazard'])
+    simulation.ports.storage[write] = async () => {};
   const tell = (at, event) => simulation.act(at, () => simulation.dispatch(event));
   return {
     ...log,
     ...simulation,
     tell,
     until: (at) => simulation.act(at, () => {}),
-    setFeeds(at, feeds) {
-      const { settings } = simulation.state();
-      return tell(at, {
-        type: 'settingsChanged',
-        settings: { ...settings, feeds: { ...settings.feeds, ...feeds } },
-      });
-    },
+    setFeeds: (at, feeds) => tell(at, { type: 'settingsChanged', change: { feeds } }),
     async play(events) {
       for (const event of events) await simulation.act(event.at, () => applyEvent(simulation.phone, event));
     },
