@@ -9,3 +9,8 @@ export const CAMERA_FILE_BYTES = CAMERA_FILE_MB * 1024 * 1024;
 export const CAMERA_FILE_RECORDS = 500_000;
 export const CAMERA_TIMEOUT_MS = 15_000;
 export const LISTED_CAMERAS_WITHIN_M = 25_000;
+
+// Longer lists are dropped, which bounds what the engine decodes for one camera.
+export const CAMERA_ROADS_CHARS = 16_000;
+export const CAMERA_SECTIONS_CHARS = 64_000;
+export const CAMERA_TO_ROAD_M = 200;

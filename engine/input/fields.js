@@ -24,7 +24,8 @@ const field = (read, message) =>
     }),
   );
 
-const within = (min, max, value) => {
+/** The number that a value spells if it is in range, or undefined. */
+export const within = (min, max, value) => {
   const number = toNumber(value);
   return number >= min && number <= max ? number : undefined;
 };
@@ -42,6 +43,9 @@ export const numberOrNull = (min, max, tidy = (value) => value) =>
     }, `must be a number from ${min} to ${max}, or null`),
     null,
   );
+
+/** A field that cannot be bad: `read` gives the clean value or null. */
+export const orNull = (read) => v.optional(field(read), null);
 
 const letters = (word) => word.toLowerCase().replace(/[\s_/-]/g, '');
 

@@ -8,8 +8,13 @@ import { selectAll, selectOne } from './database.service';
 const COLUMNS = 'id, lat, lon, type, speedLimitKmh, headingDeg';
 const IN_CELLS = 'cell IN (SELECT value FROM json_each($cells))';
 
-export const camerasInCells = (cells) =>
-  selectAll(`SELECT ${COLUMNS} FROM cameras WHERE ${IN_CELLS}`, { $cells: JSON.stringify(cells) });
+/** What the engine reads. Only it needs the roads. */
+export async function camerasInCells(cells) {
+  const rows = await selectAll(`SELECT ${COLUMNS}, roads, sections FROM cameras WHERE ${IN_CELLS}`, {
+    $cells: JSON.stringify(cells),
+  });
+  return rows.map((row) => ({ ...row, roads: JSON.parse(row.roads), sections: JSON.parse(row.sections) }));
+}
 
 /** The nearest cameras, of one type or of any when `type` is null. */
 export const nearestCameras = (centre, type, limit) =>
