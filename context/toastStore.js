@@ -12,6 +12,11 @@ const failedAt = new Map();
 export const showToast = (code) => useToast.setState({ toast: { code } });
 export const hideToast = () => useToast.setState({ toast: null });
 
+/** Takes a toast back once its cause has gone, since one raised in a pocket waits to be seen. */
+export function withdrawToast(code) {
+  if (useToast.getState().toast?.code === code) hideToast();
+}
+
 /** The toast's code, for a screen on which a floating toast would cover something. */
 export function useInlineToast() {
   useEffect(() => {
