@@ -1,6 +1,7 @@
 import { createNanoEvents } from 'nanoevents';
 import { everyPermission } from '../../engine/power/permissions.js';
 import { createStandInLink } from './link.js';
+import { createStandInShade } from './shade.js';
 
 /**
  * A phone and bike made of plain objects: `services` have the Android services' methods, and the rest works
@@ -10,8 +11,7 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
   const { link, ...bike } = createStandInLink({ mtu });
   const events = createNanoEvents();
   const on = (name) => (handler) => events.on(name, handler);
-  const active = new Map();
-  const idOf = ({ app, key }) => `${app}\n${key}`;
+  const { notifications, ...shade } = createStandInShade();
   let status = {
     ticking: 'off',
     location: 'off',
@@ -33,14 +33,6 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
     events.emit('front', foreground);
   }
 
-  function listen(packages, replayPackages, { onPosted, onRemoved }) {
-    const only = (handler) => (notification) => packages.includes(notification.app) && handler(notification);
-    const stops = [events.on('post', only(onPosted)), events.on('removal', only(onRemoved))];
-    for (const notification of active.values())
-      if (replayPackages.includes(notification.app)) onPosted(notification);
-    return () => stops.forEach((stop) => stop());
-  }
-
   return {
     services: {
       clock: { ...time, onTick: on('tick'), setTicking: (ticking) => set({ ticking }) },
@@ -49,7 +41,7 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
         setMode: async (location) => set({ location }),
         refresh: async () => {},
       },
-      notifications: { listen },
+      notifications,
       dashboardLink: link,
       overlay: {
         show: (overlay) => set({ overlay }),
@@ -69,6 +61,7 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
       appState: { isForeground: () => status.foreground, onForeground: on('front') },
     },
     ...bike,
+    ...shade,
     status: () => status,
     onChange: on('change'),
     set,
@@ -76,14 +69,6 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
     tick: () => status.ticking !== 'off' && events.emit('tick'),
     sendFix: (fix, ageMs = 0) =>
       status.location !== 'off' && events.emit('fixes', [{ ...fix, stampMs: time.wallNow() - ageMs }]),
-    post(notification) {
-      active.set(idOf(notification), notification);
-      events.emit('post', notification);
-    },
-    remove(notification) {
-      active.delete(idOf(notification));
-      events.emit('removal', notification);
-    },
     dismissOverlay: () => events.emit('dismissal'),
     tapOverlay() {
       setForeground(true);

@@ -5,6 +5,7 @@ import { NAVIGATION_PACKAGES } from '../turns/readTurn.js';
 
 // What the engine needs from the phone in a given state. The overlay shows only during a trip.
 
+const NO_PACKAGES = [];
 const ALL_PACKAGES = [...NAVIGATION_PACKAGES, ...MESSENGER_PACKAGES];
 
 const isRiding = (state) => state.trip !== null || state.link.status !== LINK.disconnected;
@@ -21,7 +22,7 @@ export function tickMode(state) {
 }
 
 export function listenedPackages(state) {
-  if (!isGranted(state, 'notifications')) return null;
+  if (!isGranted(state, 'notifications')) return NO_PACKAGES;
   return state.settings.feeds.messages ? ALL_PACKAGES : NAVIGATION_PACKAGES;
 }
 

@@ -1,5 +1,6 @@
 import { overlayModel } from '../overlay/bubble.js';
 import { listenedPackages, locationMode, tickMode } from '../power/demands.js';
+import { isGranted } from '../power/permissions.js';
 import { NAVIGATION_PACKAGES } from '../turns/readTurn.js';
 
 /** Calls `apply` with the first state, and with each later one for which `keyOf` gives another value. */
@@ -14,7 +15,6 @@ function onChange(keyOf, apply) {
 }
 
 function followDemands({ clock, location, notifications, overlay, serviceNotice }, dispatch) {
-  let stopListening = null;
   return [
     onChange(tickMode, (state) => clock.setTicking(tickMode(state))),
     onChange(
@@ -25,16 +25,12 @@ function followDemands({ clock, location, notifications, overlay, serviceNotice 
           () => dispatch({ type: 'locationFailed' }),
         ),
     ),
-    onChange(listenedPackages, (state) => {
-      const packages = listenedPackages(state);
-      stopListening?.();
-      stopListening =
-        packages &&
-        notifications.listen(packages, NAVIGATION_PACKAGES, {
-          onPosted: (notification) => dispatch({ type: 'notificationPosted', notification }),
-          onRemoved: (notification) => dispatch({ type: 'notificationRemoved', notification }),
-        });
-    }),
+    onChange(listenedPackages, (state) => notifications.watch(listenedPackages(state), NAVIGATION_PACKAGES)),
+    // Not at every change of packages: a replay would bring back a turn that has been passed.
+    onChange(
+      (state) => isGranted(state, 'notifications'),
+      () => notifications.replayNavigation(),
+    ),
     onChange(
       (state) => JSON.stringify(overlayModel(state)),
       (state) => {
@@ -47,9 +43,11 @@ function followDemands({ clock, location, notifications, overlay, serviceNotice 
 }
 
 export function wirePhone(ports, dispatch) {
-  const { clock, location, overlay, tones, notify } = ports;
+  const { clock, location, notifications, overlay, tones, notify } = ports;
   clock.onTick(() => dispatch({ type: 'tick' }));
   location.onFixes((readings) => dispatch({ type: 'readingsArrived', readings }));
+  notifications.onPosted((notification) => dispatch({ type: 'notificationPosted', notification }));
+  notifications.onRemoved((notification) => dispatch({ type: 'notificationRemoved', notification }));
   overlay.onDismiss(() => dispatch({ type: 'overlayDismissed', dismissed: true }));
   return {
     effects: {

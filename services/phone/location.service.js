@@ -27,11 +27,11 @@ let serviceNotice = null;
 let serviceBound = Promise.resolve();
 let isRefreshing = false;
 
-// Android reports a speed, heading or accuracy that it does not know as exactly 0.
+// Android reports what it does not know as exactly 0. A speed of 0 may also be true, which the engine judges.
 const toFix = ({ coords, timestamp }) => ({
   lat: coords.latitude,
   lon: coords.longitude,
-  speedMps: coords.speed || null,
+  speedMps: coords.speed,
   headingDeg: coords.heading || null,
   accuracyM: coords.accuracy || null,
   stampMs: timestamp,

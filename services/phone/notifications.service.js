@@ -1,38 +1,45 @@
+import { createNanoEvents } from 'nanoevents';
 import { iconMask } from '../../engine/icons/iconMask.js';
 import { onNativeEvent, rideSupport } from '../../modules/ride-support';
 
-// The native side holds one filter, which belongs to the latest listener.
-let latestListener = null;
+const events = createNanoEvents();
+const liveNavigation = new Map();
+let watched = { packages: [], navigationPackages: [] };
+
+function reportRemoval({ app, key }) {
+  liveNavigation.delete(key);
+  events.emit('removed', { app, key });
+}
+
+onNativeEvent('notificationPosted', ({ iconAlpha, ...fields }) => {
+  const { app, key } = fields;
+  // An event can be on its way while the filter changes.
+  if (!watched.packages.includes(app)) return;
+  if (watched.navigationPackages.includes(app)) liveNavigation.set(key, { app, key });
+  events.emit('posted', { ...fields, icon: iconMask(iconAlpha) });
+});
+onNativeEvent('notificationRemoved', reportRemoval);
+onNativeEvent('listenerBindingChanged', ({ isBound }) => {
+  // No removal would ever arrive, and the last arrow would stay on the dashboard.
+  if (!isBound) liveNavigation.forEach(reportRemoval);
+  events.emit('binding', isBound);
+});
 
 export const notifications = {
-  /** Relays the notifications of `packages`. Those of `replayPackages` also get a replay and an icon. */
-  listen(packages, replayPackages, { onPosted, onRemoved }) {
-    const liveApps = new Map();
+  onPosted: (handler) => events.on('posted', handler),
+  onRemoved: (handler) => events.on('removed', handler),
+  /** Tells whether Android has bound the listener, at each change and after each `watch`. */
+  onBinding: (handler) => events.on('binding', handler),
 
-    const listener = [
-      onNativeEvent('notificationPosted', ({ iconAlpha, ...fields }) => {
-        // An event can be on its way while the filter changes.
-        if (!packages.includes(fields.app)) return;
-        if (replayPackages.includes(fields.app)) liveApps.set(fields.key, fields.app);
-        onPosted({ ...fields, icon: iconMask(iconAlpha) });
-      }),
-      onNativeEvent('notificationRemoved', ({ app, key }) => {
-        liveApps.delete(key);
-        onRemoved({ app, key });
-      }),
-      // No removal would ever arrive, and the last arrow would stay on the dashboard.
-      onNativeEvent('notificationAccessLost', () => {
-        const lost = [...liveApps];
-        liveApps.clear();
-        lost.forEach(([key, app]) => onRemoved({ app, key }));
-      }),
-    ];
-    latestListener = listener;
-    rideSupport.watchNotifications(packages, replayPackages);
-
-    return () => {
-      listener.forEach((unsubscribe) => unsubscribe());
-      if (latestListener === listener) rideSupport.unwatchNotifications();
-    };
+  /** Relays what `packages` post from here on. Only `navigationPackages` come with their icon. */
+  watch(packages, navigationPackages) {
+    watched = { packages, navigationPackages };
+    return rideSupport.watchNotifications(packages, navigationPackages);
   },
+
+  /** Relays what the navigation apps have up already. Binding the listener does that too. */
+  replayNavigation: () => rideSupport.replayNavigation(),
+
+  /** Its success shows as a binding, so a refusal needs no other report. */
+  rebind: () => rideSupport.rebindListener().catch(() => {}),
 };

@@ -29,11 +29,11 @@ test('in front it watches every second, with no service', async () => {
   expect(phone.gps.service).toBeNull();
 });
 
-test('what Android reports as 0 is unknown', async () => {
+test('a heading or accuracy of 0 is unknown, and a speed of 0 is handed on', async () => {
   await switchTo('foreground');
   phone.gps.fix(HERE);
   await phone.settle();
-  expect(batches).toMatchObject([[{ speedMps: null, headingDeg: null, accuracyM: null }]]);
+  expect(batches).toMatchObject([[{ speedMps: 0, headingDeg: null, accuracyM: null }]]);
 });
 
 test('behind another app a ride gets each fix at once, for one job a minute', async () => {

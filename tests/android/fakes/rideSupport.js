@@ -3,7 +3,7 @@ export const EVENTS = [
   'tick',
   'notificationPosted',
   'notificationRemoved',
-  'notificationAccessLost',
+  'listenerBindingChanged',
   'overlayTapped',
   'overlayLongPressed',
 ];
@@ -15,8 +15,10 @@ export const BLANK_NOTIFICATION = {
   text: null,
   subText: null,
   bigText: null,
+  shortText: null,
   when: 0,
   isGroup: null,
+  isOwnReply: null,
   isSummary: false,
   isOngoing: false,
   category: null,
@@ -35,6 +37,7 @@ export function createRideSupport(system, bluetooth) {
   const listeners = new Set();
   const shade = new Map();
   let filter = null;
+  let isBound = system?.granted.has('notificationAccess');
   let cancelTick = null;
 
   function checkDeclared(event) {
@@ -59,16 +62,23 @@ export function createRideSupport(system, bluetooth) {
     controls.holdsWakeLock = false;
   }
 
-  const isWatched = (app) => system.granted.has('notificationAccess') && filter?.packages.includes(app);
+  const isWatched = (app) => isBound && filter?.packages.includes(app);
 
   function relay(fields) {
     if (!isWatched(fields.app)) return;
-    const withIcon = filter.replayPackages.includes(fields.app);
+    const withIcon = filter.navigationPackages.includes(fields.app);
     send('notificationPosted', { ...fields, iconAlpha: withIcon ? fields.iconAlpha : null });
   }
 
-  const replay = () =>
-    [...shade.values()].filter(({ app }) => filter?.replayPackages.includes(app)).forEach(relay);
+  const replayNavigation = () =>
+    [...shade.values()].filter(({ app }) => filter?.navigationPackages.includes(app)).forEach(relay);
+
+  function setBound(next) {
+    if (next === isBound) return;
+    isBound = next;
+    if (filter) send('listenerBindingChanged', { isBound });
+    replayNavigation();
+  }
 
   const asyncFunctions = {
     sleep: (durationMs) => new Promise((resolve) => system.after(durationMs, resolve)),
@@ -79,12 +89,14 @@ export function createRideSupport(system, bluetooth) {
     },
     stopTicking,
     hasNotificationAccess: () => system.granted.has('notificationAccess'),
-    watchNotifications(packages, replayPackages) {
-      filter = { packages, replayPackages };
-      replay();
+    watchNotifications(packages, navigationPackages) {
+      filter = { packages, navigationPackages };
+      send('listenerBindingChanged', { isBound });
     },
-    unwatchNotifications() {
-      filter = null;
+    replayNavigation,
+    rebindListener() {
+      controls.rebinds += 1;
+      if (controls.obeysRebind) setBound(system.granted.has('notificationAccess'));
     },
     listBondedDevices: () => bluetooth.bondedDevices(),
     canDrawOverlays: () => system.granted.has('overlay'),
@@ -113,6 +125,8 @@ export function createRideSupport(system, bluetooth) {
   const controls = {
     holdsWakeLock: false,
     bubble: null,
+    rebinds: 0,
+    obeysRebind: true,
     isTicking: () => cancelTick !== null,
     watchedPackages: () => filter?.packages ?? [],
     send,
@@ -127,12 +141,14 @@ export function createRideSupport(system, bluetooth) {
     },
     grantNotificationAccess() {
       system.granted.add('notificationAccess');
-      replay();
+      setBound(true);
     },
     revokeNotificationAccess() {
       system.granted.delete('notificationAccess');
-      if (filter) send('notificationAccessLost');
+      setBound(false);
     },
+    /** Access stays granted, as on some phones after a kill or an update. */
+    unbindListener: () => setBound(false),
   };
 
   return { native, controls };
