@@ -2,7 +2,10 @@ export const PREDICT_MS = 3000;
 
 export const ROAD_AHEAD_DP = 480;
 export const ROAD_AHEAD_S = 30;
-export const LEAST_ROAD_AHEAD_M = 200;
+export const LEAST_ROAD_AHEAD_M = 480;
+export const DRIVING_PITCH_DEG = 55;
+// Any further out, Google's map would not tilt by 45°.
+export const FARTHEST_DRIVING_ZOOM = 14;
 export const ZOOM_HOLD_KMH = 7;
 // Under the limit of 0.2, so that a rounded or unevenly sampled zoom keeps to it too.
 export const ZOOM_LEVELS_PER_S = 0.18;

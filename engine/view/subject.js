@@ -1,7 +1,8 @@
 import { followFix, NO_VIEW } from './carView.js';
+import { lightAfter } from './light.js';
 
 export const view = {
-  initial: () => ({ view: NO_VIEW }),
+  initial: () => ({ view: NO_VIEW, light: 'night' }),
 
   on: {
     fixBelieved(state, { fix }, { now }) {
@@ -10,5 +11,10 @@ export const view = {
     positionForgotten(state) {
       state.view = NO_VIEW;
     },
+  },
+
+  settle(state, { wallMs }) {
+    const { fix } = state.motion;
+    if (fix) state.light = lightAfter(state.light, fix, wallMs);
   },
 };

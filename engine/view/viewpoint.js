@@ -1,4 +1,6 @@
 import {
+  DRIVING_PITCH_DEG,
+  FARTHEST_DRIVING_ZOOM,
   LEAST_ROAD_AHEAD_M,
   ROAD_AHEAD_DP,
   ROAD_AHEAD_S,
@@ -8,6 +10,7 @@ import {
 import { HEADING_HOLD_KMH } from '../../constants/ride.js';
 import { compassDeg, RAD_PER_DEG, turnDeg } from '../measures/geo.js';
 import { glideAt, glideRateAt, heldAt, planGlide } from './glide.js';
+import { clamp } from './vector.js';
 
 const EQUATOR_M_PER_DP_AT_ZOOM_0 = 40_075_016.686 / 256;
 // Web Mercator ends here, and the scale has no limit at the poles.
@@ -19,10 +22,18 @@ const SHORTEST_BEARING_BLEND_S = 1.2;
 // A map that swings past the end of a turn and back is worse than one that trails a little.
 const LONGEST_LEAD_DEG = 25;
 
+export const metresPerDp = (lat, zoom) =>
+  (EQUATOR_M_PER_DP_AT_ZOOM_0 * Math.cos(Math.min(MAP_EDGE_LAT, Math.abs(lat)) * RAD_PER_DEG)) / 2 ** zoom;
+
 function zoomFor({ lat, speedMps }) {
-  const aheadM = Math.max(LEAST_ROAD_AHEAD_M, speedMps * ROAD_AHEAD_S);
-  const scale = Math.cos(Math.min(MAP_EDGE_LAT, Math.abs(lat)) * RAD_PER_DEG);
-  return Math.log2((EQUATOR_M_PER_DP_AT_ZOOM_0 * scale * ROAD_AHEAD_DP) / aheadM);
+  const aheadM = Math.hypot(LEAST_ROAD_AHEAD_M, speedMps * ROAD_AHEAD_S);
+  return Math.max(FARTHEST_DRIVING_ZOOM, Math.log2((metresPerDp(lat, 0) * ROAD_AHEAD_DP) / aheadM));
+}
+
+/** Google's map tilts no further than 30° up to zoom 10, 45° at 14 and 67.5° at 15.5. Ours all keep to that. */
+export function pitchAt(zoom) {
+  const allowedDeg = 45 + (zoom - 14) * (zoom < 14 ? 3.75 : 15);
+  return clamp(allowedDeg, 30, DRIVING_PITCH_DEG);
 }
 
 /** The share of LONGEST_LEAD_DEG by which the map has turned with the arc. */
@@ -36,9 +47,11 @@ export function startViewpoint({ arc, speedKmh }) {
 
 export function viewpointAt({ arc, viewpoint }, ahead, elapsedS) {
   const followedDeg = viewpoint.turning ? arc.headingDeg + LONGEST_LEAD_DEG * lead(arc, ahead) : 0;
+  const zoom = glideAt(viewpoint.zoom, elapsedS);
   return {
     bearingDeg: compassDeg(followedDeg + glideAt(viewpoint.bearing, elapsedS)),
-    zoom: glideAt(viewpoint.zoom, elapsedS),
+    zoom,
+    pitchDeg: pitchAt(zoom),
   };
 }
 

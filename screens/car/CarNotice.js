@@ -10,9 +10,9 @@ import { useInlineToast } from '../../context/toastStore';
 function positionTrouble({ permissions, locationFailedAt, motion, signalLost }) {
   if (permissions.location !== 'granted') return 'car.denied';
   if (permissions.approximate) return 'car.approximate';
-  if (locationFailedAt !== null) return 'car.locationOff';
+  if (locationFailedAt !== null) return 'ride.locationOff';
   if (!motion.fix) return 'ride.waiting';
-  return signalLost ? 'car.signalLost' : null;
+  return signalLost ? 'ride.signalLost' : null;
 }
 
 /** With no map to cover yet, the reason takes its place. */
