@@ -1,4 +1,5 @@
 import { shifted } from '../../engine/measures/geo.js';
+import { encodeRoad } from '../../engine/places/roadCode.js';
 
 // Larkmoor is made up. Points are metres east and north of its centre, which is out at sea so that no real
 // camera or street can be mistaken for one of these.
@@ -207,19 +208,45 @@ export const AREAS = [
   },
 ];
 
-const camera = (id, point, type, speedLimitKmh, headingDeg) => ({
+const road = (...points) => encodeRoad(points.map(positionOf));
+
+const camera = (id, point, type, speedLimitKmh, headingDeg, roads, sections) => ({
   id,
   ...positionOf(point),
   type,
   speedLimitKmh,
   headingDeg,
   dbVersion: 'demo-1',
+  roads,
+  sections,
 });
 
+const [, ELM, MILL, QUARRY, BYPASS] = LEGS.map(({ points }) => points);
+
+// prettier-ignore
 export const CAMERAS = [
-  camera('harbour', [8, 600], 'fixed', 50, 0),
-  camera('quarry', [1020, 1688], 'mobile', 70, 90),
-  camera('bypass-south', [1392, 520], 'average', 100, 180),
-  camera('bypass-north', [1410, 1000], 'average', 100, 0),
-  camera('promenade', [675, 8], 'redlight', null, 270),
+  camera('harbour', [8, 600], 'fixed', 50, 0, [
+    road([1350, 0], [0, 0], [0, 600]),
+    road([-900, 0], [0, 0]),
+  ]),
+  camera('quarry', [1020, 1688], 'mobile', 70, 90, [
+    road(ELM[0], MILL[0], ...QUARRY.slice(0, 4)),
+    road([450, 0], MILL[0]),
+  ]),
+  camera('bypass-south', [1392, 520], 'average', 100, 180,
+    [road(...QUARRY, BYPASS[1], [1400, 520])],
+    [road([1400, 520], BYPASS[2], [1370, 180])],
+  ),
+  camera('bypass-north', [1410, 1000], 'average', 100, 0, [
+    road([2200, 0], BYPASS[3], BYPASS[2], BYPASS[1], [1389, 1000]),
+  ]),
+  camera('promenade', [675, 8], 'redlight', null, 270, [
+    road(...BYPASS, [675, 0]),
+    road([2200, 0], BYPASS[3]),
+  ]),
+  // On a side street, 275 m from the bypass: the ride comes within the alert distance and hears nothing of it.
+  camera('larch', [1133, 780], 'mobile', 30, null, [
+    road([1125, 0], [1125, 780]),
+    road([1125, 1350], [1125, 780]),
+  ]),
 ];

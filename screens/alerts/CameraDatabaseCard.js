@@ -1,9 +1,10 @@
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Label } from '../../components/Label';
 import { COLORS, SPACE } from '../../constants/theme.js';
-import { updateCameras, useCameraUpdate } from '../../context/actions/cameraUpdate';
+import { importCameraFile, updateCameras, useCameraUpdate } from '../../context/actions/cameraUpdate';
 import { dateText } from '../../hooks/dates';
 import { useSettings } from '../../context/rideStore';
 import { camerasOffReason, useCameraMeta } from '../../services/storage/cameras.service';
@@ -27,12 +28,35 @@ function StoredCopy({ meta: { version, downloadedAt, recordCount, skipped } }) {
   );
 }
 
+function progressText(t, { stage, share, bytes }) {
+  if (stage === 'downloading' && share === null)
+    return t('cameras.downloadingSize', { kilobytes: Math.round(bytes / 1024) });
+  return t(`cameras.${stage}`, { percent: Math.round(share * 100) });
+}
+
+/** Shows the progress of an update from its own `source`, and rests during one from the other. */
+function UpdateButton({ source, title, ...rest }) {
+  const { t } = useTranslation();
+  const update = useCameraUpdate();
+  const isBusy = update.source === source;
+  return (
+    <Button
+      title={isBusy ? progressText(t, update) : title}
+      look="outline"
+      stacked
+      aria-busy={isBusy}
+      disabled={update.source !== null && !isBusy}
+      style={styles.button}
+      {...rest}
+    />
+  );
+}
+
 export function CameraDatabaseCard() {
   const { t } = useTranslation();
   const meta = useCameraMeta();
-  const { stage, share, problem } = useCameraUpdate();
+  const { stage, problem } = useCameraUpdate();
   const offReason = camerasOffReason(meta);
-  const isBusy = stage === 'downloading' || stage === 'saving';
   return (
     <Card testID="camera-database" style={{ gap: SPACE.tight }}>
       {meta.data && <StoredCopy meta={meta.data} />}
@@ -51,20 +75,30 @@ export function CameraDatabaseCard() {
           {t('cameras.done')}
         </Label>
       )}
-      {config.cameraUrl && (
-        <>
-          <Button
-            title={isBusy ? t(`cameras.${stage}`, { percent: Math.round(share * 100) }) : t('cameras.update')}
+      <View style={styles.buttons}>
+        {config.cameraUrl && (
+          <UpdateButton
+            source="server"
+            title={t('cameras.update')}
             icon="cloud-download-outline"
-            look="outline"
-            aria-busy={isBusy}
             onPress={updateCameras}
           />
-          <Label type="small" color={COLORS.muted}>
-            {t('cameras.legal')}
-          </Label>
-        </>
-      )}
+        )}
+        <UpdateButton
+          source="file"
+          title={t('cameras.importFile')}
+          icon="document-outline"
+          onPress={importCameraFile}
+        />
+      </View>
+      <Label type="small" color={COLORS.muted}>
+        {t('cameras.legal')}
+      </Label>
     </Card>
   );
 }
+
+const styles = StyleSheet.create({
+  buttons: { flexDirection: 'row', gap: SPACE.tight },
+  button: { flex: 1 },
+});

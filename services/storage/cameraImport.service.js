@@ -1,6 +1,7 @@
 import { cameraRows, checkedBatches } from '../../engine/places/cameraFile.js';
 import { cellOf } from '../../engine/places/cells.js';
 import { Problem } from '../../engine/problem.js';
+import { storedCameraMeta } from './cameras.service';
 import { execute, inTransaction, withDatabase } from './database.service';
 import { CAMERA_INDEX, cameraTable } from './migrations';
 
@@ -24,17 +25,18 @@ const packed = (cameras) =>
 
 /**
  * Fills a second table in short statements, between which a ride reads the old one and saves its trip, then
- * swaps the two in one commit. Rejects with a Problem, and the old copy is then untouched.
+ * swaps the two in one commit. `file` is text or UTF-8 bytes. Rejects with a Problem, and the old copy is then
+ * untouched.
  */
-export async function importCameras(fileText, { downloadedAt, signal, onProgress }) {
-  const rows = cameraRows(fileText);
+export async function importCameras(file, { downloadedAt, signal, onProgress }) {
   const stopIfCancelled = () => {
     if (signal.aborted) throw new Problem('cancelled');
   };
   try {
     await withDatabase((database) => database.execAsync(DROP_INCOMING + cameraTable('incoming_cameras')));
+    const stored = await storedCameraMeta();
     let totals;
-    for (const { cameras, ...soFar } of checkedBatches(rows)) {
+    for (const { cameras, ...soFar } of checkedBatches(cameraRows(file), stored?.recordCount)) {
       stopIfCancelled();
       await execute(INSERT_BATCH, [packed(cameras)]);
       totals = soFar;

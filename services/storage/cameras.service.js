@@ -35,7 +35,7 @@ export const nearestCameras = (centre, type, limit) =>
     },
   );
 
-const storedCameraMeta = () => selectOne('SELECT * FROM db_meta');
+export const storedCameraMeta = () => selectOne('SELECT * FROM db_meta');
 
 export const useCameraMeta = () => useQuery({ queryKey: ['cameras', 'meta'], queryFn: storedCameraMeta });
 

@@ -18,6 +18,9 @@ const FAULTS = {
   '“lat” in record 2': send(
     JSON.stringify([NEWER[0], ...NEWER.slice(1).map((camera) => ({ ...camera, lat: 500 }))]),
   ),
+  '3 of 6, starting with “type” in record 4': send(
+    JSON.stringify(NEWER.map((camera, index) => (index < 3 ? camera : { ...camera, type: 'toll' }))),
+  ),
   'over 64 MB': (response) => response.writeHead(200, { 'Content-Length': 70e6 }).write(' '.repeat(9000)),
   'more than 15 seconds': (response) => response.writeHead(200).write('['),
 };
@@ -39,15 +42,45 @@ test('a bad download says why and keeps the old copy, and a good one replaces it
     expect(await app.sql('SELECT id FROM cameras')).toHaveLength(CAMERAS.length);
   }
 
-  server.routes[PATH] = send(`\ufeff${JSON.stringify([...NEWER.slice(1), { id: 'bad' }])}`);
+  server.routes[PATH] = send(`\ufeff${JSON.stringify([...NEWER, { id: 'bad' }])}`);
   await app.tap('Update database');
-  await expect(card).toContainText(/demo-2.*Cameras: 4 · Bad rows skipped: 1.*Updated/);
+  await expect(card).toContainText(/demo-2.*Cameras: 6 · Bad rows skipped: 1.*Updated/);
 });
 
-test('with no copy, or no address, the banner says why cameras are off', async ({ page, app }) => {
+test('a download of unknown length shows how much has come', async ({ page, app, server }) => {
+  let finish;
+  server.routes[PATH] = (response) => {
+    response.write(' '.repeat(300 * 1024));
+    finish = () => response.end(JSON.stringify(CAMERAS));
+  };
   await app.open();
-  await expect(page.getByText('Camera warnings are off until the database is downloaded.')).toBeVisible();
-  await app.launch('permissions=granted&cameras=off');
+  await expect(page.getByText('off until the database is downloaded or imported.')).toBeVisible();
   await app.tab('Alerts');
-  await expect(page.getByTestId('camera-database')).toHaveText(/has no camera database address/);
+  await app.tap('Update database');
+  await expect(app.button('Downloading… 300 kB')).toBeVisible();
+  await expect(app.button('Import file')).toBeDisabled();
+  finish();
+  await expect(page.getByText('Updated.')).toBeVisible();
+});
+
+test('a build with no address takes its cameras from a file', async ({ page, app }) => {
+  const card = page.getByTestId('camera-database');
+  async function pick(text) {
+    const [chooser] = await Promise.all([page.waitForEvent('filechooser'), app.tap('Import file')]);
+    await chooser.setFiles({ name: 'cameras.json', mimeType: 'text/plain', buffer: Buffer.from(text) });
+  }
+  await app.open('cameras=off');
+  await expect(page.getByText('Camera warnings are off until you import a camera file.')).toBeVisible();
+  await app.tab('Alerts');
+  await expect(card).toContainText('Some countries forbid camera warnings.');
+  await expect(app.button('Update database')).toBeHidden();
+
+  await pick(`\ufeff${JSON.stringify(CAMERAS)}`);
+  await expect(card).toContainText(/demo-1.*Cameras: 6.*Updated/);
+  await expect(card).not.toContainText('warnings are off');
+  const [{ roads }] = await app.sql("SELECT roads FROM cameras WHERE id = 'harbour'");
+  expect(JSON.parse(roads)).toEqual(CAMERAS[0].roads);
+
+  await pick(JSON.stringify(NEWER).slice(0, -30));
+  await expect(card).toContainText(/demo-1.*was cut off.*The old copy is kept/);
 });

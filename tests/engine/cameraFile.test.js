@@ -1,3 +1,4 @@
+import { CAMERAS } from '../../demo/town/plan.js';
 import { shifted } from '../../engine/measures/geo.js';
 import { cameraRows, checkedBatches } from '../../engine/places/cameraFile.js';
 import { encodeRoad } from '../../engine/places/roadCode.js';
@@ -11,8 +12,13 @@ const CLEAN = {
   headingDeg: 0,
   dbVersion: '3',
 };
-const read = (text) => [...checkedBatches(cameraRows(text))].at(-1);
-const readRows = (rows) => read(JSON.stringify(rows));
+const MANY = Array.from({ length: 100 }, (_, id) => ({ ...CLEAN, id: String(id) }));
+
+function read(file, storedCount) {
+  const batches = [...checkedBatches(cameraRows(file), storedCount)];
+  return { ...batches.at(-1), cameras: batches.flatMap(({ cameras }) => cameras), batches };
+}
+const readRows = (rows, storedCount) => read(JSON.stringify(rows), storedCount);
 
 test.each([
   ['a byte-order mark and CRLF', `\ufeff${JSON.stringify([CLEAN], null, 2).replaceAll('\n', '\r\n')}`],
@@ -25,6 +31,7 @@ test.each([
     'other letter case',
     '[{"ID":"7","Lat":50.5,"LON":8.25,"Type":"Red Light","speed_limit_kmh":50,"HeadingDeg":0,"DBVersion":"3"}]',
   ],
+  ['padding around and within', ['', '[', JSON.stringify(CLEAN), ']', ''].join(' '.repeat(600_000))],
   ['extra fields', JSON.stringify([{ ...CLEAN, road: 'B 27' }])],
   ['a repeated row', JSON.stringify([CLEAN, CLEAN])],
 ])('a file with %s reads like a clean one', (_name, text) => {
@@ -75,6 +82,11 @@ describe('roads and sections', () => {
     expect(readFields(fields)).toEqual([{ ...CLEAN, ...fields }]);
   });
 
+  test('of the demo town are all kept', () => {
+    const kept = ({ roads, sections }) => [roads.length, sections?.length];
+    expect(readRows(CAMERAS).cameras.map(kept)).toEqual(CAMERAS.map(kept));
+  });
+
   test.each([
     ['absent', () => undefined],
     ['empty', () => []],
@@ -115,11 +127,47 @@ test.each([
   ['fileEmpty', '[]'],
   ['fileIsWebPage', '<!DOCTYPE html><title>Sign in</title>'],
   ['fileCutOff', JSON.stringify([CLEAN, CLEAN]).slice(0, -20)],
+  ['fileCutOff', JSON.stringify([CLEAN, { roads: [] }]).slice(0, -2)],
   ['fileNotJson', 'id,lat,lon'],
+  ['fileNotJson', `[${JSON.stringify(CLEAN)},]`],
+  ['fileNotJson', JSON.stringify([CLEAN]).repeat(2)],
+  ['fileNotJson', Buffer.from(`\ufeff${JSON.stringify([CLEAN])}`, 'utf16le')],
   ['fileNotList', '{"error":"quota"}'],
   ['fileMostlyBad', JSON.stringify([CLEAN, null, { id: 1 }])],
   ['fileTooManyRecords', `[${'0,'.repeat(500_000)}0]`],
   ['fileTooLarge', ' '.repeat(64 * 1024 * 1024 + 1)],
 ])('%s is named', (code, text) => {
   expect(() => read(text)).toThrow(code);
+});
+
+test.each([
+  ['text', (text) => text],
+  ['bytes', (text) => new TextEncoder().encode(text)],
+])('a large file of %s is read in batches, with no character broken between them', (_name, asFile) => {
+  const rows = Array.from({ length: 3000 }, (_, id) => ({ ...CLEAN, id: `${'測速🚦'.repeat(40)}${id}` }));
+  const { cameras, batches } = read(asFile(`\ufeff${JSON.stringify(rows)}`));
+  expect(cameras.map(({ id }) => id)).toEqual(rows.map(({ id }) => id));
+  expect(batches.length).toBeGreaterThan(2);
+  const shares = batches.map(({ share }) => share);
+  expect([shares[0] < 0.5, shares.at(-1)]).toEqual([true, 1]);
+});
+
+describe('a file of 100 rows, some of them bad,', () => {
+  const withBad = (count) => MANY.map((row, index) => (index < 100 - count ? row : { ...row, lat: 'north' }));
+
+  test.each([
+    [10, 500],
+    [11, 89],
+    [50, 0],
+  ])('with %i bad replaces a copy of %i', (bad, storedCount) => {
+    expect(readRows(withBad(bad), storedCount)).toMatchObject({ recordCount: 100 - bad, skipped: bad });
+  });
+
+  test.each([
+    [11, 90, 'filePartlyBad', { skipped: 11, rowCount: 100, row: 90, field: 'lat' }],
+    [50, 100, 'filePartlyBad', { skipped: 50, rowCount: 100, row: 51, field: 'lat' }],
+    [51, 0, 'fileMostlyBad', { row: 50, field: 'lat' }],
+  ])('with %i bad does not replace a copy of %i', (bad, storedCount, code, details) => {
+    expect(() => readRows(withBad(bad), storedCount)).toThrow(expect.objectContaining({ code, details }));
+  });
 });

@@ -1,0 +1,1 @@
+export const bytesOf = async ({ file }) => new Uint8Array(await file.arrayBuffer());
