@@ -1,8 +1,9 @@
-import Svg, { Path } from 'react-native-svg';
+import Svg, { Path, Text } from 'react-native-svg';
 import { GLYPH_BOX, GLYPH_STROKE } from '../constants/glyphs.js';
 import { COLORS } from '../constants/theme.js';
 
-export function Glyph({ path, size, color = COLORS.accent, ...rest }) {
+/** `caption` is `{text, x, baselineY, size}` in the units of the path's box. */
+export function Glyph({ path, caption, size, color = COLORS.accent, captionColor = COLORS.text, ...rest }) {
   return (
     <Svg
       width={size}
@@ -19,6 +20,19 @@ export function Glyph({ path, size, color = COLORS.accent, ...rest }) {
         strokeLinecap="round"
         strokeLinejoin="round"
       />
+      {caption && (
+        <Text
+          x={caption.x}
+          y={caption.baselineY}
+          fontSize={caption.size}
+          fontFamily="sans-serif"
+          fontWeight="bold"
+          textAnchor="middle"
+          fill={captionColor}
+        >
+          {caption.text}
+        </Text>
+      )}
     </Svg>
   );
 }

@@ -9,9 +9,8 @@ export const MANEUVER_GLYPHS = {
   slight_left: 'M32 43V31Q32 27 29 24L13 8M13 23V8H28',
   slight_right: 'M16 43V31Q16 27 19 24L35 8M35 23V8H20',
   uturn: 'M38 43V18Q38 6 26.5 6Q15 6 15 18V37M5 27L15 37L25 27',
-  // The road sign's three arrows, which mark no exit, since a turn does not say which to take.
-  roundabout:
-    'M32.5 38.7A17 17 0 0 0 39.8 17.6M46 21.8L39.8 17.6L34.9 23.4M7 24A17 17 0 0 0 21.6 40.8M14.9 44.1L21.6 40.8L19.1 33.8M32.5 9.3A17 17 0 0 0 10.6 13.5M11.1 6.1L10.6 13.5L18 14.8',
+  // No arrows, since traffic goes round it clockwise in some countries and the other way in others.
+  roundabout: 'M24 45.5V35A13 13 0 1 1 24 9A13 13 0 1 1 24 35M24 9V3M11 22H4M37 22H44',
   arrive: 'M12 43V6H38L31 15L38 24H12',
 };
 

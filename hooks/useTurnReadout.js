@@ -9,14 +9,21 @@ export function useTurnReadout() {
     useShallow(({ guidance: { turn: next }, settings }) => {
       if (!next) return null;
       const distance = next.distanceM === null ? '' : distanceText(next.distanceM, settings);
-      return { maneuver: next.maneuver, distance, street: next.street };
+      return {
+        maneuver: next.maneuver,
+        exit: next.exit,
+        exitDeg: next.exitDeg,
+        distance,
+        street: next.street,
+      };
     }),
   );
   if (!turn) return null;
-  const words = t(`maneuver.${turn.maneuver ?? 'unknown'}`);
+  const move = t(`maneuver.${turn.maneuver ?? 'unknown'}`);
+  const exit = turn.exit && t('turn.exit', { exit: turn.exit });
   return {
     ...turn,
-    street: turn.street || (turn.distance ? '' : words),
-    spoken: [words, turn.distance, turn.street].filter(Boolean).join(', '),
+    street: turn.street || (turn.distance ? '' : (exit ?? move)),
+    spoken: [move, exit, turn.distance, turn.street].filter(Boolean).join(', '),
   };
 }

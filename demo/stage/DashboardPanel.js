@@ -5,7 +5,8 @@ import { Glyph } from '../../components/Glyph';
 import { Label } from '../../components/Label';
 import { LimitSign } from '../../components/LimitSign';
 import { SpeedDigits } from '../../components/SpeedDial';
-import { ALERT_GLYPHS, MANEUVER_GLYPHS } from '../../constants/glyphs.js';
+import { TurnSign } from '../../components/TurnSign';
+import { ALERT_GLYPHS } from '../../constants/glyphs.js';
 import { COLORS, RADIUS, SPACE } from '../../constants/theme.js';
 import { SPEED_LABELS } from '../../constants/units.js';
 import { distanceText, shownSpeed } from '../../engine/measures/units.js';
@@ -41,12 +42,13 @@ function Picture({ screen: { turn, distanceM, alert, speed, message } }) {
         </View>
         <View testID="dash-turn" style={styles.fill}>
           <View style={styles.arrow}>
-            {turn?.maneuver && (
-              <Glyph
+            {turn && (
+              <TurnSign
                 testID={`dash-${turn.maneuver}`}
-                path={MANEUVER_GLYPHS[turn.maneuver]}
+                turn={turn}
                 size={72}
                 color={COLORS.text}
+                captionColor={COLORS.accent}
               />
             )}
             {distanceM !== null && <Label type="distance">{distanceText(distanceM, format)}</Label>}

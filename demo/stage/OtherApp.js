@@ -7,8 +7,8 @@ import { Icon } from '../../components/Icon';
 import { Label } from '../../components/Label';
 import { COLORS, RADIUS, SPACE } from '../../constants/theme.js';
 
-const BUBBLE_WIDTH = 168;
-const BUBBLE_HEIGHT = 200;
+const BUBBLE_WIDTH = 184;
+const BUBBLE_HEIGHT = 216;
 
 /** Draws the engine's overlay model, as the native window does on Android. */
 function Bubble({ model, room, onTap, onLongPress }) {
@@ -39,7 +39,14 @@ function Bubble({ model, room, onTap, onLongPress }) {
         </View>
         <View style={styles.line}>
           {model.arrowPath !== '' && (
-            <Glyph testID="bubble-arrow" path={model.arrowPath} size={40} color={model.accentColor} />
+            <Glyph
+              testID="bubble-arrow"
+              path={model.arrowPath}
+              caption={model.arrowCaption}
+              size={56}
+              color={model.accentColor}
+              captionColor={model.textColor}
+            />
           )}
           <Label type="street" color={model.textColor}>
             {model.distance}

@@ -1,5 +1,6 @@
-import { ALERT_GLYPHS, MANEUVER_GLYPHS } from '../../constants/glyphs.js';
+import { ALERT_GLYPHS } from '../../constants/glyphs.js';
 import { COLORS } from '../../constants/theme.js';
+import { turnSign } from '../../constants/turnSigns.js';
 import { SPEED_LABELS } from '../../constants/units.js';
 import { isGranted } from '../power/permissions.js';
 import { distanceText, speedText } from '../measures/units.js';
@@ -16,11 +17,13 @@ export function overlayModel(state) {
   if (!isShowing(state)) return null;
   const { settings, speedKmh } = state;
   const { turn } = state.guidance;
+  const sign = turn && turnSign(turn);
   const [alert] = state.alerts;
   return {
     speed: speedText(speedKmh, settings.units),
     units: SPEED_LABELS[settings.units],
-    arrowPath: MANEUVER_GLYPHS[turn?.maneuver] ?? '',
+    arrowPath: sign?.path ?? '',
+    arrowCaption: sign?.caption ?? null,
     distance: turn && turn.distanceM !== null ? distanceText(turn.distanceM, settings) : '',
     alertPath: alert ? ALERT_GLYPHS[alert.kind] : '',
     alertText: alert ? `${distanceText(alert.distanceM, settings)}${alert.overspeed ? ' !' : ''}` : '',

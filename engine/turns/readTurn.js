@@ -24,13 +24,16 @@ const fieldsOf = ({ title, text, subText, bigText }) => ({
 export function readTurn(notification) {
   const words = READERS.get(notification?.app)?.read(fieldsOf(notification));
   if (!words) return null;
-  const maneuver = words.maneuver ?? readIcon(notification.icon);
+  const picture = readIcon(notification.icon);
+  const maneuver = words.maneuver ?? picture?.maneuver ?? null;
   if (maneuver === null && words.distanceM === null) return null;
   return {
     maneuver,
     distanceM: words.distanceM,
     street: cutText(words.street, STREET_CHARS),
     toward: words.toward,
+    exit: words.exit ?? null,
+    exitDeg: maneuver === 'roundabout' ? (picture?.exitDeg ?? null) : null,
   };
 }
 
