@@ -73,7 +73,6 @@ export default function appConfig() {
     extra: {
       ...(cameraUrl && { cameraUrl }),
       ...(mapStyleUrl && { mapStyleUrl }),
-      hasMapKey: Boolean(mapKey),
       dashboardServiceUuid: serviceUuid.toLowerCase(),
       dashboardCharacteristicUuid: characteristicUuid.toLowerCase(),
     },

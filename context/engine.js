@@ -6,12 +6,13 @@ import { location } from '../services/phone/location.service';
 import { notifications } from '../services/phone/notifications.service';
 import { overlay } from '../services/phone/overlay.service';
 import { permissions } from '../services/phone/permissions.service';
+import { rideService } from '../services/phone/rideService.service';
 import { pushChannel } from '../services/network/pushChannel.service';
 import { tones } from '../services/phone/tones.service';
 import { followLanguage, translator } from './language';
 import { useLaunch, useRide } from './rideStore';
 import { readStoredData, storage } from './storedData';
-import { notifyRider, showToast } from './toastStore';
+import { notifyRider, showToast, withdrawToast } from './toastStore';
 
 let dispatch = null;
 let newestState = null;
@@ -24,6 +25,16 @@ export const tellEngine = (event) => dispatch(event);
 
 export const refreshPermissions = async () =>
   tellEngine({ type: 'permissionsChanged', permissions: await permissions.read() });
+
+function wordNotice({ activity, detail, language }) {
+  const t = (key) => translator.t(key, { lng: language });
+  return {
+    title: t(`notice.activity.${activity}`),
+    body: t(`notice.detail.${detail}`),
+    stopLabel: t('notice.stop'),
+    channelName: t('notice.channel'),
+  };
+}
 
 /** Wires the engine to the phone. Called once, outside React, since a ride outlives the screens. */
 export async function bootApp() {
@@ -41,10 +52,12 @@ export async function bootApp() {
     notifications,
     dashboardLink,
     overlay,
+    rideService,
     tones,
     storage,
     notify: notifyRider,
-    serviceNotice: () => ({ title: translator.t('notice.title'), body: translator.t('notice.body') }),
+    withdrawNotice: withdrawToast,
+    wordNotice,
     onState(state) {
       followLanguage(state.settings.language);
       // Behind another app, React Native queues each view update until the app is back: hours of them on a ride.

@@ -6,7 +6,7 @@ import { messages } from './messages/subject.js';
 import { overlay } from './overlay/subject.js';
 import { places } from './places/subject.js';
 import { position } from './position/subject.js';
-import { power } from './power/subject.js';
+import { POWER_SUBJECTS } from './power/subject.js';
 import { settings } from './settings/subject.js';
 import { trips } from './trips/subject.js';
 import { turns } from './turns/subject.js';
@@ -15,7 +15,7 @@ import { view } from './view/subject.js';
 /** Each owns a few fields of the state. They run in this order, so each sees what those before it made of an event. */
 export const SUBJECTS = [
   settings,
-  power,
+  ...POWER_SUBJECTS,
   position,
   hazards,
   places,

@@ -1,4 +1,5 @@
 import { createNanoEvents } from 'nanoevents';
+import { RESTING_TICK_MS } from '../../constants/power.js';
 import { everyPermission } from '../../engine/power/permissions.js';
 import { createStandInLink } from './link.js';
 import { createStandInShade } from './shade.js';
@@ -8,7 +9,7 @@ import { createStandInShade } from './shade.js';
  * them from outside. `time` gives `now()` and `wallNow()`, so the caller decides how fast it passes.
  */
 export function createStandInPhone(time, { mtu, permissions = everyPermission('granted') } = {}) {
-  const { link, ...bike } = createStandInLink({ mtu });
+  const { link, ...bike } = createStandInLink({ mtu, now: time.now });
   const events = createNanoEvents();
   const on = (name) => (handler) => events.on(name, handler);
   const { notifications, ...shade } = createStandInShade();
@@ -16,6 +17,7 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
     ticking: 'off',
     location: 'off',
     overlay: null,
+    notice: null,
     foreground: true,
     permissions,
     grants: true,
@@ -31,6 +33,14 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
   function setForeground(foreground) {
     set({ foreground });
     events.emit('front', foreground);
+  }
+
+  let tickedAt = -Infinity;
+  function tick() {
+    const isTooSoon = status.ticking === 'resting' && time.now() - tickedAt < RESTING_TICK_MS;
+    if (status.ticking === 'off' || isTooSoon) return;
+    tickedAt = time.now();
+    events.emit('tick');
   }
 
   return {
@@ -49,6 +59,12 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
         onDismiss: on('dismissal'),
         onOpen: on('open'),
       },
+      rideService: {
+        start: async (_grounds, notice) => set({ notice }),
+        showNotice: (notice) => set({ notice }),
+        stop: () => set({ notice: null }),
+        onStopTapped: on('stop'),
+      },
       permissions: {
         read: async () => status.permissions,
         async request(name) {
@@ -66,9 +82,10 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
     onChange: on('change'),
     set,
     setForeground,
-    tick: () => status.ticking !== 'off' && events.emit('tick'),
+    tick,
     sendFix: (fix, ageMs = 0) =>
       status.location !== 'off' && events.emit('fixes', [{ ...fix, stampMs: time.wallNow() - ageMs }]),
+    tapStop: () => events.emit('stop'),
     dismissOverlay: () => events.emit('dismissal'),
     tapOverlay() {
       setForeground(true);

@@ -1,17 +1,11 @@
-import { FIX_LATE_MS } from '../../constants/ride.js';
-import { locationMode } from './demands.js';
+import { bikeWait } from './bikeWait.js';
+import { listener } from './listener.js';
+import { locating } from './locating.js';
+import { parking } from './parking.js';
+import { rideService } from './rideService.js';
 
-const REFRESH_GAP_MS = 500;
-const LOCATION_RETRY_MS = 5000;
-
-export const power = {
-  initial: ({ permissions, foreground = true }) => ({
-    permissions,
-    foreground,
-    locationFailedAt: null,
-    locationAttempt: 0,
-    refreshedAt: -Infinity,
-  }),
+const access = {
+  initial: ({ permissions, foreground = true }) => ({ permissions, foreground }),
 
   on: {
     permissionsChanged(state, { permissions }) {
@@ -20,34 +14,8 @@ export const power = {
     foregroundChanged(state, { foreground }) {
       state.foreground = foreground;
     },
-    locationStarted(state) {
-      state.locationFailedAt = null;
-    },
-    locationFailed(state, _event, { now }) {
-      state.locationFailedAt = now;
-    },
-  },
-
-  settle(state, { now, emit, announce }) {
-    if (locationMode(state) === 'off') {
-      state.locationFailedAt = null;
-      announce({ type: 'positionForgotten' });
-      return;
-    }
-    if (
-      now - (state.motion.fix?.at ?? -Infinity) >= FIX_LATE_MS &&
-      now - state.refreshedAt >= REFRESH_GAP_MS
-    ) {
-      state.refreshedAt = now;
-      emit({ type: 'refreshLocation' });
-    }
-    if (
-      state.foreground &&
-      state.locationFailedAt !== null &&
-      now - state.locationFailedAt >= LOCATION_RETRY_MS
-    ) {
-      state.locationFailedAt = now;
-      state.locationAttempt += 1;
-    }
   },
 };
+
+/** What the phone allows, what keeps running, and what that needs of the phone, in that order. */
+export const POWER_SUBJECTS = [access, bikeWait, parking, locating, rideService, listener];

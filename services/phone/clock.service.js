@@ -1,3 +1,4 @@
+import { RESTING_TICK_MS } from '../../constants/power.js';
 import { TICK_MS } from '../../constants/ride.js';
 import { onNativeEvent, rideSupport } from '../../modules/ride-support';
 
@@ -7,7 +8,12 @@ export const clock = {
   wallNow: () => Date.now(),
   onTick: (handler) => onNativeEvent('tick', () => handler()),
 
-  /** @param {'off' | 'on' | 'awake'} mode 'awake' also keeps the processor running with the screen off. */
-  setTicking: (mode) =>
-    mode === 'off' ? rideSupport.stopTicking() : rideSupport.startTicking(TICK_MS, mode === 'awake'),
+  /**
+   * @param {'off' | 'resting' | 'on' | 'awake'} mode Only 'awake' keeps the processor running with the screen off.
+   * In the others, ticks come while something else does.
+   */
+  setTicking(mode) {
+    if (mode === 'off') return rideSupport.stopTicking();
+    return rideSupport.startTicking(mode === 'resting' ? RESTING_TICK_MS : TICK_MS, mode === 'awake');
+  },
 };

@@ -2,8 +2,9 @@ import * as Location from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
 import pLimit from 'p-limit';
 import { createNanoEvents } from 'nanoevents';
+import { PARKED_FIX_M, PARKED_FIX_MS } from '../../constants/power.js';
 import { Problem } from '../../engine/problem.js';
-import { rideSupport } from '../../modules/ride-support';
+import { areGranted, needs } from './runtimePermissions';
 
 const TASK = 'ride-fixes';
 const EVERY_SECOND = {
@@ -12,19 +13,22 @@ const EVERY_SECOND = {
   // Any distance filter would blank the speed at a red light.
   distanceInterval: 0,
 };
-// The task holds the foreground service and keeps the receiver at one fix a second. Each of its deliveries
+// Still GNSS: out of town, a position from masts is too coarse to tell that the rider has moved off.
+const WHEN_MOVED = {
+  accuracy: Location.Accuracy.High,
+  timeInterval: PARKED_FIX_MS,
+  distanceInterval: PARKED_FIX_M,
+};
+const WATCHES = { off: null, foreground: EVERY_SECOND, background: EVERY_SECOND, parked: WHEN_MOVED };
+// The task keeps the receiver at one fix a second whatever becomes of the watcher. Each of its deliveries
 // costs a scheduled job, which Android rations and expo-task-manager never frees, so it delivers in batches
 // and fresh fixes come from the watcher or from refresh().
 const TASK_BATCH_MS = 60_000;
-// expo-location binds its service after it answers. A stop that comes before that leaves the service running.
-const SERVICE_BINDING_MS = 1000;
 
 const events = createNanoEvents();
 const enqueue = pLimit(1);
 let wanted = { mode: 'off' };
 let watcher = null;
-let serviceNotice = null;
-let serviceBound = Promise.resolve();
 let isRefreshing = false;
 
 // Android reports what it does not know as exactly 0. A speed of 0 may also be true, which the engine judges.
@@ -39,60 +43,41 @@ const toFix = ({ coords, timestamp }) => ({
 
 const deliver = (positions) => events.emit('fixes', positions.map(toFix));
 
-async function startWatcher() {
-  watcher ??= await Location.watchPositionAsync(
+async function watch(options) {
+  if (watcher?.options === options) return;
+  watcher?.subscription.remove();
+  watcher = null;
+  if (!options) return;
+  const subscription = await Location.watchPositionAsync(
     // Google's dialog would appear over a working GPS, and refusing it would fail the watch.
-    { ...EVERY_SECOND, mayShowUserSettingsDialog: false },
+    { ...options, mayShowUserSettingsDialog: false },
     (position) => deliver([position]),
   );
+  watcher = { options, subscription };
 }
 
-function stopWatcher() {
-  watcher?.remove();
-  watcher = null;
+async function startTask() {
+  // expo-location runs a task only with this permission or with a foreground service of its own.
+  if (!(await areGranted(needs.backgroundLocation()))) return;
+  await Location.startLocationUpdatesAsync(TASK, { ...EVERY_SECOND, deferredUpdatesInterval: TASK_BATCH_MS });
 }
 
-async function startService(notice) {
-  // Starting again throws when the app is behind, even while the service runs.
-  if (serviceNotice?.title === notice.title && serviceNotice?.body === notice.body) return;
-  await Location.startLocationUpdatesAsync(TASK, {
-    ...EVERY_SECOND,
-    deferredUpdatesInterval: TASK_BATCH_MS,
-    foregroundService: {
-      notificationTitle: notice.title,
-      notificationBody: notice.body,
-      killServiceOnDestroy: false,
-    },
-  });
-  serviceNotice = notice;
-  serviceBound = rideSupport.sleep(SERVICE_BINDING_MS);
+async function stopTask() {
+  if (await Location.hasStartedLocationUpdatesAsync(TASK)) await Location.stopLocationUpdatesAsync(TASK);
 }
 
-async function stopService() {
-  serviceNotice = null;
-  if (!(await Location.hasStartedLocationUpdatesAsync(TASK))) return;
-  await serviceBound;
-  await Location.stopLocationUpdatesAsync(TASK);
+async function apply(mode) {
+  await watch(WATCHES[mode]);
+  if (mode !== 'background') await stopTask();
+  // A task started with location switched off would never ask for fixes.
+  if (mode !== 'off' && !(await Location.hasServicesEnabledAsync())) throw new Problem('locationOff');
+  if (mode === 'background') await startTask();
 }
 
-async function apply({ mode, notice }) {
-  if (mode === 'background') await startService(notice);
-  else await stopService();
-
-  if (mode === 'off') stopWatcher();
-  else await startWatcher();
-
-  if (mode !== 'off' && !(await Location.hasServicesEnabledAsync())) {
-    // A task started with location switched off never asks for fixes, so the next call must start it anew.
-    serviceNotice = null;
-    throw new Problem('locationOff');
-  }
-}
-
-function setMode(mode, notice) {
-  const request = { mode, notice };
+function setMode(mode) {
+  const request = { mode };
   wanted = request;
-  return enqueue(() => (wanted === request ? apply(request) : undefined));
+  return enqueue(() => (wanted === request ? apply(mode) : undefined));
 }
 
 TaskManager.defineTask(TASK, async ({ data }) => {
@@ -100,14 +85,14 @@ TaskManager.defineTask(TASK, async ({ data }) => {
     if (data?.locations) deliver(data.locations);
   } else {
     // Android revives the task after the process has died, with no screen and no ride to stop it.
-    await enqueue(() => wanted.mode !== 'background' && stopService()).catch(() => {});
+    await enqueue(() => wanted.mode !== 'background' && stopTask()).catch(() => {});
   }
 });
 
 export const location = {
   onFixes: (handler) => events.on('fixes', handler),
 
-  /** 'off', 'foreground' or 'background'. Rejects when fixes could not be started. */
+  /** 'off', 'foreground', 'background' or 'parked'. Rejects when fixes could not be started. */
   setMode,
 
   /** Fetches the newest fix directly, for when the watcher's is late. */

@@ -1,13 +1,10 @@
-import AsyncStorage from '@react-native-async-storage/async-storage';
 import { Linking, PermissionsAndroid } from 'react-native';
 
 import { rideSupport } from '../../modules/ride-support';
+import { keepAnswer, lastAnswer } from './lastAnswers';
 import { areGranted, needs } from './runtimePermissions';
 
-const { NEVER_ASK_AGAIN } = PermissionsAndroid.RESULTS;
-
-// Android does not tell "not asked" from "denied", so the last answer is kept.
-const askedKey = (name) => `asked.${name}`;
+const { GRANTED, NEVER_ASK_AGAIN } = PermissionsAndroid.RESULTS;
 
 const hasLocation = () => areGranted(needs.anyLocation());
 const isApproximate = async () => (await hasLocation()) && !(await areGranted(needs.preciseLocation()));
@@ -15,16 +12,16 @@ const isApproximate = async () => (await hasLocation()) && !(await areGranted(ne
 /** The first of `androidNames` decides the answer; the others are asked along with it. */
 async function prompt(name, androidNames) {
   if (androidNames.length === 0) return;
-  const previous = await AsyncStorage.getItem(askedKey(name));
+  const previous = await lastAnswer(name);
   const answer = (await PermissionsAndroid.requestMultiple(androidNames))[androidNames[0]];
-  await AsyncStorage.setItem(askedKey(name), answer);
+  await keepAnswer(name, answer);
   // The first such answer is the rider's own refusal. From the second on, Android showed no prompt.
   if (answer === NEVER_ASK_AGAIN && previous === NEVER_ASK_AGAIN) await Linking.openSettings();
 }
 
 async function openSpecialAccess(name, action) {
   await Linking.sendIntent(action);
-  await AsyncStorage.setItem(askedKey(name), 'settings');
+  await keepAnswer(name, 'settings');
 }
 
 const promptForLocation = () =>
@@ -45,7 +42,7 @@ const KINDS = {
   },
   nearby: {
     isGranted: () => areGranted(needs.nearby()),
-    ask: () => prompt('nearby', needs.nearby()),
+    ask: () => prompt('nearby', [...needs.nearby(), ...needs.serviceNotice()]),
   },
   notifications: {
     isGranted: () => rideSupport.hasNotificationAccess(),
@@ -58,8 +55,10 @@ const KINDS = {
 };
 
 async function statusOf(name) {
-  if (await KINDS[name].isGranted()) return 'granted';
-  return (await AsyncStorage.getItem(askedKey(name))) ? 'denied' : 'notAsked';
+  if (!(await KINDS[name].isGranted())) return (await lastAnswer(name)) ? 'denied' : 'notAsked';
+  // It may have been given in system settings, and taking it back there is a refusal too.
+  await keepAnswer(name, GRANTED);
+  return 'granted';
 }
 
 export const permissions = {

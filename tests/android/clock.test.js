@@ -15,9 +15,17 @@ test('ticks four times a second while JavaScript timers are frozen', async () =>
   expect(ticks).toEqual([250, 500, 750, 1000]);
 });
 
+test('at rest it ticks once a second', async () => {
+  const handler = jest.fn();
+  clock.onTick(handler);
+  clock.setTicking('resting');
+  await phone.pass(3000);
+  expect(handler).toHaveBeenCalledTimes(3);
+});
+
 test('holds the wake lock only when awake', async () => {
   const states = [];
-  for (const mode of ['on', 'awake', 'on', 'awake', 'off']) {
+  for (const mode of ['on', 'awake', 'resting', 'awake', 'off']) {
     await clock.setTicking(mode);
     states.push([phone.native.isTicking(), phone.native.holdsWakeLock]);
   }

@@ -1,32 +1,33 @@
-import { follow, LOCATION, startPhone } from './fakes/phone';
+import { android, follow, LOCATION, startPhone } from './fakes/phone';
 
-const NOTICE = { title: 'Ride in progress', body: 'Watching for cameras' };
+const [BACKGROUND] = android('ACCESS_BACKGROUND_LOCATION');
 const HERE = { lat: 50.1, lon: 8.2 };
 const EVERY_SECOND = { accuracy: 6, timeInterval: 1000, distanceInterval: 0 };
 
 let phone, location, batches;
 
-async function switchTo(mode, notice = NOTICE) {
-  const outcome = follow(location.setMode(mode, notice));
+async function switchTo(mode) {
+  const outcome = follow(location.setMode(mode));
   await phone.pass(2000);
   return outcome;
 }
 
 beforeEach(() => {
-  phone = startPhone({ granted: LOCATION });
+  phone = startPhone({ granted: [...LOCATION, BACKGROUND] });
+  phone.service.hasLocation = true;
   ({ location } = require('../../services/phone/location.service'));
   batches = [];
   location.onFixes((fixes) => batches.push(fixes));
 });
 
-test('in front it watches every second, with no service', async () => {
+test('in front it watches every second, with no task', async () => {
   await switchTo('foreground');
   await switchTo('foreground');
   phone.gps.fix({ ...HERE, speedMps: 12, headingDeg: 90, accuracyM: 4 });
   await phone.settle();
   expect(batches).toEqual([[{ ...HERE, speedMps: 12, headingDeg: 90, accuracyM: 4, stampMs: Date.now() }]]);
   expect(phone.gps.watchers()).toMatchObject([{ options: EVERY_SECOND }]);
-  expect(phone.gps.service).toBeNull();
+  expect(phone.gps.task()).toBeNull();
 });
 
 test('a heading or accuracy of 0 is unknown, and a speed of 0 is handed on', async () => {
@@ -61,54 +62,35 @@ test("the task's own fixes arrive too, in batches", async () => {
   expect(batches.at(-1).map(({ lat }) => lat)).toEqual([50.2, 50.1]);
 });
 
-test("a ride's service outlives a swipe", async () => {
-  await switchTo('background');
-  expect(phone.gps.service).toEqual({
-    notificationTitle: NOTICE.title,
-    notificationBody: NOTICE.body,
-    killServiceOnDestroy: false,
-  });
+test('before Background location is asked for, the watcher alone serves a ride', async () => {
+  phone.system.granted.delete(BACKGROUND);
+  await phone.setInFront(false);
+  expect((await switchTo('background')).state).toBe('resolved');
+  phone.gps.fix(HERE);
+  await phone.settle();
+  expect([phone.gps.task(), batches]).toMatchObject([null, [[HERE]]]);
 });
 
-test.each(['off', 'foreground'])('the service stops on "%s"', async (mode) => {
+test.each([
+  ['off', []],
+  ['foreground', [{ options: EVERY_SECOND }]],
+  ['parked', [{ options: { accuracy: 4, timeInterval: 10_000, distanceInterval: 25 } }]],
+])('on "%s" the task stops, and a ride takes it back from behind', async (mode, watchers) => {
   await switchTo('background');
   await switchTo(mode);
-  expect([phone.gps.service, phone.gps.task()]).toEqual([null, null]);
-});
-
-test('a stop that follows the start at once leaves no service behind', async () => {
-  await location.setMode('background', NOTICE);
-  await switchTo('off');
-  expect([phone.gps.service, phone.gps.task()]).toEqual([null, null]);
+  expect([phone.gps.task(), phone.gps.watchers()]).toMatchObject([null, watchers]);
+  await phone.setInFront(false);
+  await switchTo('background');
+  expect([phone.gps.task(), ...phone.gps.watchers()]).toMatchObject(Array(2).fill({ options: EVERY_SECOND }));
 });
 
 test('of several calls the last wins', async () => {
-  location.setMode('background', NOTICE);
+  location.setMode('background');
   location.setMode('off');
   await location.setMode('foreground');
   await phone.pass(2000);
   expect(phone.gps.watchers()).toHaveLength(1);
-  expect(phone.gps.service).toBeNull();
-});
-
-test('starting from behind rejects, and works once the app is in front', async () => {
-  await phone.setInFront(false);
-  expect((await switchTo('background')).state).toBe('rejected');
-  await phone.setInFront(true);
-  expect((await switchTo('background')).state).toBe('resolved');
-  expect(phone.gps.service).not.toBeNull();
-});
-
-test('asking from behind for the service that already runs is no error', async () => {
-  await switchTo('background');
-  await phone.setInFront(false);
-  expect((await switchTo('background', { ...NOTICE })).state).toBe('resolved');
-});
-
-test('a new language reaches the notice', async () => {
-  await switchTo('background');
-  await switchTo('background', { title: 'Fahrt läuft', body: 'Achtet auf Blitzer' });
-  expect(phone.gps.service.notificationTitle).toBe('Fahrt läuft');
+  expect(phone.gps.task()).toBeNull();
 });
 
 test('location switched off rejects, and fixes flow after the next call', async () => {

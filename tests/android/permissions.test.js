@@ -30,7 +30,29 @@ test('grants and revocations made in system settings show at the next read', asy
   start({ granted: EVERYTHING });
   expect(await permissions.read()).toEqual(allAre('granted'));
   phone.native.revokeNotificationAccess();
-  expect((await permissions.read()).notifications).not.toBe('granted');
+  phone.system.granted.delete(...android('ACCESS_BACKGROUND_LOCATION'));
+  expect(await permissions.read()).toMatchObject({ notifications: 'denied', backgroundLocation: 'denied' });
+});
+
+describe('with broken storage', () => {
+  const breakStorage = (method) =>
+    require('@react-native-async-storage/async-storage')[method].mockRejectedValue(
+      new Error('disk I/O error'),
+    );
+
+  test('an answer that cannot be read counts as a refusal', async () => {
+    start({ granted: LOCATION });
+    breakStorage('getItem');
+    expect(await permissions.read()).toEqual({ ...allAre('denied'), location: 'granted' });
+  });
+
+  test('a refusal that cannot be stored is honoured', async () => {
+    start({ granted: LOCATION });
+    breakStorage('setItem');
+    phone.prompts.riderAllows = () => false;
+    await permissions.request('backgroundLocation');
+    expect((await permissions.read()).backgroundLocation).toBe('denied');
+  });
 });
 
 test.each([
@@ -66,7 +88,11 @@ test('settings open once Android stops prompting, and never on top of a refusal'
   expect(phone.openedSettings).toEqual([]);
   await permissions.request('nearby');
   expect(phone.openedSettings).toEqual(['app']);
-  expect(phone.prompts.shown).toEqual([...NEARBY, ...NEARBY]);
+  expect(phone.prompts.shown).toEqual(
+    Array(2)
+      .fill([...NEARBY, ...android('POST_NOTIFICATIONS')])
+      .flat(),
+  );
 });
 
 test('background location asks for location first', async () => {

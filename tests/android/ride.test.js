@@ -1,101 +1,23 @@
-// The app's own wiring, engine, storage and Android services, with JavaScript timers frozen throughout.
-import { Buffer } from 'node:buffer';
 import { readFileSync } from 'node:fs';
 
 import { ALERT_GLYPHS, MANEUVER_GLYPHS } from '../../constants/glyphs.js';
-import { travelled } from '../../engine/measures/geo.js';
-import { EVERYTHING, NEARBY, startPhone } from './fakes/phone';
+import { NEARBY } from './fakes/phone';
 import { drawIcon } from './fakes/rideSupport';
+import { CAMERA, dataOf, launchApp, NAVIGATION, RIDING, WAITING } from './launchApp';
 
-jest.mock('expo-sqlite', () => require('../support/sqliteStandIn'));
-jest.mock('expo-crypto', () => ({ randomUUID: require('node:crypto').randomUUID }));
-jest.mock('expo-localization', () => ({ getLocales: () => [{ languageCode: 'en', regionCode: 'IE' }] }));
+let app, phone, bike, actions, rideState, connectAndSetOff, ride, navigate, takeFrames, running;
 
-const START = { lat: 53.3, lon: -7.5 };
-const NORTH_DEG = 0;
-const CAMERA_AT_M = 1000;
-const CAMERA = {
-  id: 'n62-north',
-  ...travelled(START, NORTH_DEG, CAMERA_AT_M),
-  type: 'fixed',
-  speedLimitKmh: 50,
-  headingDeg: NORTH_DEG,
-  dbVersion: '1',
-};
-const NOTICE = { title: 'Riding', body: 'Relaying to the dashboard' };
-const NAVIGATION = {
-  app: 'com.google.android.apps.maps',
-  key: 'nav',
-  isOngoing: true,
-  category: 'navigation',
-};
-
-let phone, bike, actions, rideState, riddenM;
-
-async function launch({ granted = EVERYTHING } = {}) {
-  phone = startPhone({ granted });
-  bike = phone.bluetooth.add({ id: 'C0:00:00:00:00:01', name: 'TFT' });
-  riddenM = 0;
-  require('../../context/language').loadTexts({ en: { notice: NOTICE } });
-  await require('../../services/storage/cameraImport.service').importCameras(JSON.stringify([CAMERA]), {
-    downloadedAt: new Date().toISOString(),
-    signal: { aborted: false },
-    onProgress() {},
-  });
-  await require('../../context/engine').bootApp();
-  actions = {
-    ...require('../../context/actions/link'),
-    ...require('../../context/actions/permissions'),
-    ...require('../../context/actions/settings'),
-    ...require('../../context/actions/trips'),
-  };
-  rideState = require('../../context/engine').engineState;
-  await phone.pass(1000);
+async function launch(options) {
+  app = await launchApp(options);
+  ({ phone, bike, actions, rideState, connectAndSetOff, ride, navigate, takeFrames, running } = app);
 }
-
-async function connectAndSetOff() {
-  actions.connectTo(bike);
-  actions.startTrip();
-  await phone.pass(2000);
-  await phone.setInFront(false);
-}
-
-/** Due north, which Android reports exactly as it does an unknown heading. */
-async function ride(seconds, speedKmh) {
-  for (let second = 0; second < seconds; second += 1) {
-    riddenM += speedKmh / 3.6;
-    phone.gps.fix({ ...travelled(START, NORTH_DEG, riddenM), speedMps: speedKmh / 3.6, accuracyM: 5 });
-    await phone.pass(1000);
-  }
-}
-
-async function navigate(fields) {
-  phone.native.post({ ...NAVIGATION, ...fields });
-  await phone.settle();
-}
-
-/** The whole frames that the dashboard has received since the last call. */
-function takeFrames() {
-  const lines = Buffer.concat(bike.chunks.splice(0)).toString('utf8').split('\n');
-  expect(lines.pop()).toBe('');
-  return lines.map((line) => JSON.parse(line));
-}
-
-const dataOf = (frames, type) => frames.filter(({ t }) => t === type).map(({ data }) => data);
-const running = () => ({
-  service: phone.gps.service !== null,
-  wakeLock: phone.native.holdsWakeLock,
-  tick: phone.native.isTicking(),
-});
-const ALL_RUNNING = { service: true, wakeLock: true, tick: true };
 
 test('a whole ride in the pocket, with a camera and a fuel stop', async () => {
   await launch();
-  expect(running()).toEqual({ service: false, wakeLock: false, tick: true });
+  expect(running()).toEqual({ ...RIDING, service: false, wakeLock: false });
 
   await connectAndSetOff();
-  expect(running()).toEqual(ALL_RUNNING);
-  expect(phone.gps.service).toMatchObject({ notificationTitle: NOTICE.title, notificationBody: NOTICE.body });
+  expect(running()).toEqual(RIDING);
 
   // A turn, over a link that never got past the default MTU.
   await navigate({ title: '300\u00a0m · Turn right onto Elm St' });
@@ -143,7 +65,7 @@ test('a whole ride in the pocket, with a camera and a fuel stop', async () => {
   await phone.pass(6 * 60_000);
   expect(rideState().link.status).toBe('Disconnected');
   expect(rideState().trip.record.state).toBe('paused');
-  expect(running()).toEqual(ALL_RUNNING);
+  expect(running()).toEqual(RIDING);
 
   // The bike comes back and gets the present state, with the phone still in the pocket.
   await navigate({ title: '900\u00a0m · Turn left onto Mill Rd' });
@@ -161,21 +83,20 @@ test('a whole ride in the pocket, with a camera and a fuel stop', async () => {
   const sequence = [...settingOff, ...pastCamera, ...beforeStop, ...afterStop].map(({ seq }) => seq);
   expect(sequence).toEqual(sequence.map((_, index) => sequence[0] + index));
 
-  // Home: the link alone keeps the service, and nothing is left running after it.
+  // Home: the link alone keeps everything running, and after it only the wait is left.
   await phone.setInFront(true);
   actions.stopTrip();
   await phone.setInFront(false);
   await phone.pass(2000);
-  expect(running()).toEqual(ALL_RUNNING);
+  expect(running()).toEqual(RIDING);
   phone.bluetooth.setInRange(bike.id, false);
   await phone.pass(30_000);
-  expect(running()).toEqual({ service: false, wakeLock: false, tick: false });
-  expect([phone.gps.task(), phone.gps.watchers(), phone.bluetooth.held()]).toEqual([null, [], []]);
+  expect(running()).toEqual(WAITING);
 
-  const [trip] = await require('../../services/storage/trips.service').pastTrips(1);
+  const [trip] = await app.pastTrips();
   expect(trip).toMatchObject({ state: 'ended', alertsPassed: 1 });
   expect(trip.maxSpeedKmh).toBeCloseTo(60, 0);
-  expect(Math.abs(trip.distanceM - riddenM)).toBeLessThan(50);
+  expect(Math.abs(trip.distanceM - app.riddenM())).toBeLessThan(50);
 });
 
 test('turns are relayed with location denied, until notification access is revoked', async () => {
@@ -184,7 +105,7 @@ test('turns are relayed with location denied, until notification access is revok
   await navigate({ title: 'Turn right in 300 m onto Elm St' });
   await phone.pass(2000);
   expect(dataOf(takeFrames(), 'turn')).toEqual([{ maneuver: 'right', distanceM: 300, street: 'Elm St' }]);
-  expect(running()).toEqual({ service: false, wakeLock: true, tick: true });
+  expect(running()).toEqual({ ...RIDING, fixEveryMs: Infinity });
 
   phone.native.revokeNotificationAccess();
   await phone.pass(2000);

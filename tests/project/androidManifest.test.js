@@ -53,6 +53,7 @@ test('the app and its libraries together ask for these permissions and no others
     'BLUETOOTH_CONNECT',
     'BLUETOOTH_SCAN',
     'FOREGROUND_SERVICE',
+    'FOREGROUND_SERVICE_CONNECTED_DEVICE',
     'FOREGROUND_SERVICE_LOCATION',
     'INTERNET',
     'POST_NOTIFICATIONS',

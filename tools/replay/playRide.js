@@ -3,7 +3,8 @@ import { startSimulation } from './simulation.js';
 
 const RUN_ON_MS = 3000;
 
-export function applyEvent(phone, { fix, notification, removed, bike }) {
+export function applyEvent(phone, { fix, notification, removed, bike, app }) {
+  if (app) phone.setForeground(app === 'front');
   if (bike) phone.setIgnition(bike === 'on');
   if (fix) phone.sendFix(fix);
   if (notification) phone.post(notification);
@@ -14,7 +15,7 @@ export function applyEvent(phone, { fix, notification, removed, bike }) {
 export async function playRide(ride, print) {
   const events = [...ride.events].sort((a, b) => a.at - b.at);
   const endAt = ride.untilMs ?? (events.at(-1)?.at ?? 0) + RUN_ON_MS;
-  const { phone, act, say, state, time } = await startSimulation(ride, print);
+  const { phone, act, say, state, lastTrip, time } = await startSimulation(ride, print);
 
   function sayView() {
     const view = viewAt(state().view, time.nowMs);
@@ -35,5 +36,5 @@ export async function playRide(ride, print) {
   }
   await viewsWhile((at) => at <= endAt);
   await act(endAt, phone.tick);
-  say({ trip: state().trip.record });
+  if (lastTrip()) say({ trip: lastTrip() });
 }

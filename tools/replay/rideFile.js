@@ -20,7 +20,7 @@ import { CameraSchema, HazardSchema, POSITION } from '../../engine/places/record
 import { SettingsSchema } from '../../engine/settings/settings.js';
 
 const LONGEST_RIDE_MS = 48 * 3_600_000;
-const KINDS = ['fix', 'notification', 'removed', 'bike'];
+const KINDS = ['fix', 'notification', 'removed', 'bike', 'app'];
 
 const optional = (rules) =>
   Object.fromEntries(Object.entries(rules).map(([key, rule]) => [key, v.nullish(rule)]));
@@ -67,6 +67,7 @@ const Event = v.pipe(
       notification: Notification,
       removed: record(SOURCE),
       bike: oneOf(['on', 'off']),
+      app: oneOf(['front', 'behind']),
     }),
   }),
   v.check((event) => KINDS.some((kind) => event[kind]), `needs one of ${KINDS.join(', ')}`),
@@ -84,6 +85,7 @@ const Ride = record({
     [],
   ),
   hazards: v.nullish(v.pipe(list(HazardSchema), uniqueIds), []),
+  trip: v.nullish(flag, true),
   mtu: v.nullish(v.pipe(number(MIN_MTU, MAX_MTU), v.integer('must be a whole number')), 185),
   ...optional({ viewEveryMs: number(1, LONGEST_RIDE_MS), untilMs: number(0, LONGEST_RIDE_MS) }),
   events: list(Event),

@@ -8,9 +8,10 @@ import { startCompanion } from '../../engine/companion.js';
 // Fixed, so that one ride file always prints the same lines.
 const START_WALL_MS = Date.parse('2027-01-01T00:00:00Z');
 const TRIP_ID = '00000000-0000-4000-8000-000000000001';
+const GNSS_USE = { off: 'off', parked: 'low', foreground: 'full', background: 'full' };
 
-/** The app's wiring on a stand-in phone, in simulated time, with a trip started and the saved bike in range. */
-export async function startSimulation({ settings, cameras, hazards, mtu }, print) {
+/** The app's wiring on a stand-in phone, in simulated time, with the app in front and the saved bike in range. */
+export async function startSimulation({ settings, cameras, hazards, mtu, trip }, print) {
   const time = { nowMs: 0, startWallMs: START_WALL_MS, nextTickAt: TICK_MS };
   const phone = createStandInPhone(
     { now: () => time.nowMs, wallNow: () => time.startWallMs + time.nowMs },
@@ -20,17 +21,24 @@ export async function startSimulation({ settings, cameras, hazards, mtu }, print
   const say = (line) => print({ at: time.nowMs, ...line });
   const notices = [];
   let state = null;
+  let endedTrip = null;
+  let power = {};
 
   const ports = {
     ...phone.services,
     tones: { play: async (tone) => say({ tone }) },
     storage: {
       camerasInCells: async (cells) => lookUp(cells),
-      saveTrip: async () => {},
+      async saveTrip(record) {
+        if (record.state !== 'ended') return;
+        endedTrip = record;
+        say({ trip: record });
+      },
       saveBike: async () => {},
     },
     notify: (code) => notices.push({ at: time.nowMs, code }),
-    serviceNotice: () => null,
+    withdrawNotice: (code) => notices.push({ at: time.nowMs, withdrawn: code }),
+    wordNotice: (notice) => notice,
     onState(next) {
       if (state && next.link.status !== state.link.status) say({ link: next.link.status });
       if (next.trip && next.trip.record.state !== state?.trip?.record.state) say({ trip: next.trip.record });
@@ -45,8 +53,20 @@ export async function startSimulation({ settings, cameras, hazards, mtu }, print
     bike,
     permissions: phone.status().permissions,
   });
-  dispatch({ type: 'tripStarted', id: TRIP_ID });
-  await promisesSettled();
+  phone.services.appState.onForeground((foreground) => dispatch({ type: 'foregroundChanged', foreground }));
+
+  /** Lets all happen that follows at once, and says what the phone is then asked for, if that has changed. */
+  async function settle() {
+    await promisesSettled();
+    const { location, ticking } = phone.status();
+    const [gnss, awake] = [GNSS_USE[location], ticking === 'awake'];
+    if (gnss === power.gnss && awake === power.awake) return;
+    power = { gnss, awake };
+    say({ power });
+  }
+
+  if (trip) dispatch({ type: 'tripStarted', id: TRIP_ID });
+  await settle();
 
   /** Runs the ticks before `at`, so that an event at the time of a tick goes first. */
   async function runUntil(at) {
@@ -54,17 +74,17 @@ export async function startSimulation({ settings, cameras, hazards, mtu }, print
       time.nowMs = time.nextTickAt;
       time.nextTickAt += TICK_MS;
       phone.tick();
-      await promisesSettled();
+      await settle();
     }
     time.nowMs = at;
   }
 
-  /** Does something at `at`, and lets all that follows from it at once happen. */
   async function act(at, action) {
     await runUntil(at);
     action();
-    await promisesSettled();
+    await settle();
   }
 
-  return { phone, ports, time, notices, dispatch, act, say, state: () => state };
+  const lastTrip = () => state.trip?.record ?? endedTrip;
+  return { phone, ports, time, notices, dispatch, act, say, lastTrip, state: () => state };
 }

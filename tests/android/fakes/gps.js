@@ -1,6 +1,6 @@
 // expo-location and expo-task-manager, as LocationModule.kt and LocationTaskConsumer.kt behave.
-// Behind another app, Android feeds a watcher only while the foreground service runs.
-const SERVICE_BINDING_MS = 50;
+// Behind another app, Android gives fixes only while a foreground service with location runs.
+import { distanceM } from '../../../engine/measures/geo.js';
 
 export function createGps(system) {
   const executors = new Map();
@@ -13,6 +13,17 @@ export function createGps(system) {
     if (!system.granted.has('android.permission.ACCESS_COARSE_LOCATION')) {
       throw new Error('Not authorized to use location services');
     }
+  }
+
+  function offer(watcher, place, position) {
+    const { options, last, callback } = watcher;
+    const isFiltered =
+      last &&
+      (system.elapsedMs - last.atMs < options.timeInterval ||
+        distanceM(last.place, place) < options.distanceInterval);
+    if (isFiltered) return;
+    watcher.last = { place, atMs: system.elapsedMs };
+    system.call(() => callback(position));
   }
 
   const asyncFunctions = {
@@ -31,24 +42,21 @@ export function createGps(system) {
     hasStartedLocationUpdatesAsync: (name) => task?.name === name,
     startLocationUpdatesAsync(name, options) {
       requirePermission();
-      if (!system.isInFront) throw new Error('Foreground service cannot be started in the background');
+      if (options.foregroundService) throw new Error("expo-location's own service is not faked");
+      if (!system.granted.has('android.permission.ACCESS_BACKGROUND_LOCATION')) {
+        throw new Error('Not authorized to use background location services');
+      }
       // With location switched off the task is registered, but never asks for fixes.
-      const started = Object.assign(task ?? {}, { name, options, wantsFixes: controls.isSwitchedOn });
-      task = started;
-      system.after(SERVICE_BINDING_MS, () => {
-        started.isBound = true;
-        controls.service = options.foregroundService;
-      });
+      task = { name, options, wantsFixes: controls.isSwitchedOn };
     },
     stopLocationUpdatesAsync(name) {
       if (task?.name !== name) throw new Error(`Task '${name}' not found`);
-      if (task.isBound) controls.service = null;
       task = null;
       undelivered = [];
     },
   };
 
-  const location = { Accuracy: { BestForNavigation: 6 } };
+  const location = { Accuracy: { High: 4, BestForNavigation: 6 } };
   for (const [name, body] of Object.entries(asyncFunctions)) {
     location[name] = (...args) => system.call(() => body(...args));
   }
@@ -58,7 +66,6 @@ export function createGps(system) {
     jobs: 0,
     /** Whether fixes reach nothing but the last known position. */
     isStalled: false,
-    service: null,
     lastKnownCalls: 0,
     task: () => task,
     watchers: () => [...watchers],
@@ -68,6 +75,7 @@ export function createGps(system) {
 
     /** What is not given arrives as 0, as it does from android.location.Location. */
     fix({ lat, lon, speedMps = 0, headingDeg = 0, accuracyM = 0 }) {
+      if (!system.isInFront && !system.rideService.hasLocation) return;
       const position = {
         coords: { latitude: lat, longitude: lon, speed: speedMps, heading: headingDeg, accuracy: accuracyM },
         timestamp: Date.now(),
@@ -77,9 +85,7 @@ export function createGps(system) {
       // A stalled watcher asks for nothing, so only the task's rate keeps the last known position fresh.
       if (isTaskDue || !controls.isStalled) lastKnown = position;
       if (controls.isStalled) return;
-      if (system.isInFront || controls.service) {
-        watchers.forEach(({ callback }) => system.call(() => callback(position)));
-      }
+      watchers.forEach((watcher) => offer(watcher, { lat, lon }, position));
       if (!isTaskDue) return;
 
       undelivered.unshift(position);

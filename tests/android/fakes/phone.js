@@ -74,6 +74,7 @@ export function startPhone({ apiLevel = 35, granted = EVERYTHING } = {}) {
     settle: system.settle,
     bluetooth: bluetooth.controls,
     native: rideSupport.controls,
+    service: system.rideService,
     gps: gps.controls,
     audio: audio.controls,
     prompts: prompts.controls,

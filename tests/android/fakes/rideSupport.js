@@ -6,6 +6,7 @@ export const EVENTS = [
   'listenerBindingChanged',
   'overlayTapped',
   'overlayLongPressed',
+  'stopTapped',
 ];
 
 export const BLANK_NOTIFICATION = {
@@ -88,6 +89,9 @@ export function createRideSupport(system, bluetooth) {
       tickAfter(intervalMs);
     },
     stopTicking,
+    startRideService: (...request) => system.rideService.start(...request),
+    showRideNotice: (notice) => system.rideService.showNotice(notice),
+    stopRideService: () => system.rideService.stop(),
     hasNotificationAccess: () => system.granted.has('notificationAccess'),
     watchNotifications(packages, navigationPackages) {
       filter = { packages, navigationPackages };
@@ -111,6 +115,7 @@ export function createRideSupport(system, bluetooth) {
 
   const native = {
     elapsedMs: () => system.elapsedMs,
+    hasMapKey: () => controls.manifestHasMapKey,
     addListener(event, listener) {
       checkDeclared(event);
       const entry = { event, listener };
@@ -125,6 +130,7 @@ export function createRideSupport(system, bluetooth) {
   const controls = {
     holdsWakeLock: false,
     bubble: null,
+    manifestHasMapKey: false,
     rebinds: 0,
     obeysRebind: true,
     isTicking: () => cancelTick !== null,

@@ -1,4 +1,6 @@
 // What the fakes share: the phone's time, its permissions, and the queue of native calls.
+import { createRideService } from './rideService';
+
 const { setImmediate } = jest.requireActual('timers');
 
 const BOOTED_AGO_MS = 3_600_000;
@@ -54,5 +56,6 @@ export function createSystem({ apiLevel, granted }) {
       moveTimeTo(endMs);
     },
   };
+  system.rideService = createRideService(system);
   return system;
 }

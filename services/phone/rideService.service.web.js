@@ -1,0 +1,1 @@
+export const { rideService } = globalThis.standInPhone.services;

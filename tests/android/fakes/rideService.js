@@ -1,0 +1,43 @@
+// RideService.kt under Android's rules for foreground services, for an app with no exemption from them.
+const ANDROID_12 = 31;
+const ANDROID_14 = 34;
+const START_COMMAND_MS = 20;
+
+export function createRideService(system) {
+  const has = (name) => system.granted.has(`android.permission.${name}`);
+
+  function enterForeground(wasInFront, usesLocation, usesBluetooth, notice) {
+    if (service.isRestricted || (system.apiLevel >= ANDROID_12 && !wasInFront)) {
+      throw new Error('ForegroundServiceStartNotAllowedException');
+    }
+    const lacksGrant =
+      (usesLocation && !has('ACCESS_COARSE_LOCATION')) || (usesBluetooth && !has('BLUETOOTH_CONNECT'));
+    if (system.apiLevel >= ANDROID_14 && (lacksGrant || !(usesLocation || usesBluetooth))) {
+      throw new Error('SecurityException: Starting FGS with a type that it has no permission for');
+    }
+    // Android 11 lets it in from behind, but without what the rider allowed only "while using the app".
+    service.hasLocation = usesLocation && (wasInFront || has('ACCESS_BACKGROUND_LOCATION'));
+    service.notice = notice;
+  }
+
+  const service = {
+    /** Null while the service does not run. */
+    notice: null,
+    hasLocation: false,
+    isRestricted: false,
+
+    async start(...request) {
+      // Android judges by where the app was at startService, not by where it is at onStartCommand.
+      const wasInFront = system.isInFront;
+      await new Promise((resolve) => system.after(START_COMMAND_MS, resolve));
+      enterForeground(wasInFront, ...request);
+    },
+    showNotice(notice) {
+      service.notice &&= notice;
+    },
+    stop() {
+      Object.assign(service, { notice: null, hasLocation: false });
+    },
+  };
+  return service;
+}
