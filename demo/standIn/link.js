@@ -7,8 +7,8 @@ export const BIKE = { id: 'C4:7F:51:0A:2B:9E', name: 'Stand-in TFT', rssi: -58 }
 export const HEADSET = { id: '5C:EB:68:31:77:D0', name: 'Helmet headset', rssi: null };
 
 /** The fake DashboardLink: the real one's methods, in front of a stand-in dashboard. */
-export function createStandInLink({ mtu = 185 } = {}) {
-  const dashboard = createDashboard();
+export function createStandInLink({ mtu = 185, now = Date.now } = {}) {
+  const dashboard = createDashboard(now);
   const events = createNanoEvents();
   const pending = new Set();
   const world = { ignition: true, bluetooth: true, permitted: true, writes: 'work' };
@@ -32,6 +32,13 @@ export function createStandInLink({ mtu = 185 } = {}) {
     const wasUp = isUp;
     close(code);
     if (wasUp) events.emit('drop');
+  }
+
+  function setBluetooth(on) {
+    if (on === world.bluetooth) return;
+    world.bluetooth = on;
+    events.emit('bluetooth', on);
+    if (!on) lose('bluetoothOff');
   }
 
   const link = {
@@ -60,9 +67,8 @@ export function createStandInLink({ mtu = 185 } = {}) {
     },
     disconnect: async () => close('unreachable'),
     onDrop: (handler) => events.on('drop', handler),
-    async openSettings() {
-      world.bluetooth = true;
-    },
+    onBluetoothSwitched: (handler) => events.on('bluetooth', handler),
+    openSettings: async () => setBluetooth(true),
   };
 
   return {
@@ -75,10 +81,7 @@ export function createStandInLink({ mtu = 185 } = {}) {
         if (on && waiting.isForBike && pending.delete(waiting)) waiting.resolve();
       }
     },
-    setBluetooth(on) {
-      world.bluetooth = on;
-      if (!on) lose('bluetoothOff');
-    },
+    setBluetooth,
     setPermitted(permitted) {
       world.permitted = permitted;
     },

@@ -1,35 +1,31 @@
 import { LINK } from '../../constants/link.js';
-import { writeNextChunk } from '../link/link.js';
 import { frameChunks } from './frames.js';
-import { delivered, interrupted, NOTHING_SENT, schedule } from './scheduler.js';
+import { afterDelivery, afterLinkLoss, NOTHING_SENT, schedule } from './scheduler.js';
 import { wantedOnDashboard } from './wanted.js';
 
 export const dashboard = {
-  initial: () => ({ outbox: NOTHING_SENT }),
+  initial: () => ({ dashboard: NOTHING_SENT }),
 
   on: {
-    frameDelivered(state, _event, { emit }) {
-      if (state.outbox.sending.shows.message?.isTest) emit({ type: 'notify', code: 'testDelivered' });
-      state.outbox = delivered(state.outbox);
-    },
-    bikeForgotten(state) {
-      state.outbox = { ...state.outbox, shown: NOTHING_SENT.shown, sending: null };
+    frameDelivered(state, _event, { now, emit }) {
+      if (state.dashboard.sending.shows.message?.isTest) emit({ type: 'notify', code: 'testDelivered' });
+      state.dashboard = afterDelivery(state.dashboard, now);
     },
     dataDeleted(state) {
-      state.outbox = NOTHING_SENT;
+      state.dashboard = NOTHING_SENT;
     },
   },
 
-  settle(state, { now, before, emit }) {
+  settle(state, { now, before, announce }) {
     if (state.link.status !== LINK.connected) {
-      if (before.link.status === LINK.connected) state.outbox = interrupted(state.outbox);
-      state.waitingMessage = null;
+      if (before.link.status === LINK.connected) state.dashboard = afterLinkLoss(state.dashboard);
       return;
     }
-    const wasSending = state.outbox.sending;
-    state.outbox = schedule(state.outbox, wantedOnDashboard(state), now);
-    const { sending, seq } = state.outbox;
-    if (sending !== wasSending)
-      state.link = writeNextChunk(state.link, frameChunks(sending, seq, state.link.mtu), now, emit);
+    const wasSending = state.dashboard.sending;
+    state.dashboard = schedule(state.dashboard, wantedOnDashboard(state), now);
+    const { sending, seq } = state.dashboard;
+    if (sending === wasSending) return;
+    announce({ type: 'frameChosen', chunks: frameChunks(sending, seq, state.link.mtu) });
+    if (sending.shows.message) announce({ type: 'messageTaken' });
   },
 };

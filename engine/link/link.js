@@ -1,54 +1,75 @@
-import {
-  CONNECT_DEADLINE_MS,
-  LINK,
-  PROTOCOL_VERSION,
-  RETRY_DELAYS_MS,
-  WATCH_AGAIN_MS,
-  WRITE_DEADLINE_MS,
-} from '../../constants/link.js';
+import { CONNECT_DEADLINE_MS, LINK, PROTOCOL_VERSION, WRITE_DEADLINE_MS } from '../../constants/link.js';
+
+const NO_TROUBLE = { problem: null, notice: null, retries: 0, giveUps: 0, watchAt: -Infinity };
+const NO_REQUEST = { chunks: [], deadline: Infinity, retryAt: Infinity, isAwaitingReturn: false };
 
 /** `attempt` rises with each request, so that the answer to an abandoned one is recognised and ignored. */
 export const NO_LINK = {
   status: LINK.disconnected,
   bike: null,
   target: null,
-  problem: null,
   attempt: 0,
-  failures: 0,
   mtu: null,
-  chunks: [],
-  deadline: Infinity,
-  retryAt: Infinity,
+  isProven: false,
   watching: false,
-  watchAt: -Infinity,
+  resumesBike: false,
+  failedTry: null,
+  ...NO_TROUBLE,
+  ...NO_REQUEST,
 };
 
-const abandoned = (link) => ({
-  ...link,
-  attempt: link.attempt + 1,
-  chunks: [],
-  deadline: Infinity,
-  retryAt: Infinity,
-  watching: false,
-});
+export const abandonRequest = (link) => ({ ...link, ...NO_REQUEST, attempt: link.attempt + 1 });
 
-function dial(link, now, emit) {
-  const next = { ...abandoned(link), deadline: now + CONNECT_DEADLINE_MS };
+export function dial(link, now, emit) {
+  const next = { ...abandonRequest(link), deadline: now + CONNECT_DEADLINE_MS };
   emit({ type: 'connect', id: link.target.id, attempt: next.attempt });
   return next;
 }
 
-function hangUp(link, emit) {
+export function hangUp(link, emit) {
   emit({ type: 'disconnect' });
-  return abandoned(link);
+  return abandonRequest(link);
 }
 
+export const isTargetSaved = ({ target, bike }) => bike !== null && target?.id === bike.id;
+
+/** A search that the rider caused, which owes nothing to earlier failures. */
 export function startSearch(link, target, now, emit) {
-  const free = link.status === LINK.disconnected ? link : hangUp(link, emit);
-  return dial({ ...free, status: LINK.searching, target, problem: null, failures: 0 }, now, emit);
+  const isBusy = link.status !== LINK.disconnected;
+  return dial(
+    {
+      ...(isBusy ? hangUp(link, emit) : link),
+      ...NO_TROUBLE,
+      status: LINK.searching,
+      target,
+      resumesBike: isBusy && (isTargetSaved(link) || link.resumesBike),
+      failedTry: link.failedTry?.id === target.id ? null : link.failedTry,
+    },
+    now,
+    emit,
+  );
 }
 
-export function acceptConnection(link, mtu, wallMs, emit) {
+/** A module that took no data before is not believed until it takes a frame. */
+export const acceptConnection = (link, mtu) => ({
+  ...link,
+  status: LINK.connected,
+  mtu,
+  isProven: false,
+  problem: null,
+  notice: link.notice === 'takesNoData' ? link.notice : null,
+  deadline: Infinity,
+});
+
+/** Writes the first of `chunks`, and keeps the rest until it is answered. */
+export function writeNextChunk(link, [bytes, ...chunks], now, emit) {
+  emit({ type: 'write', bytes, attempt: link.attempt });
+  return { ...link, chunks, deadline: now + WRITE_DEADLINE_MS };
+}
+
+/** Only a whole frame proves a device, so only then does it become the saved bike and earn new retries. */
+export function acceptDelivery(link, wallMs, emit) {
+  if (link.isProven) return { ...link, deadline: Infinity };
   const bike = {
     id: link.target.id,
     name: link.target.name,
@@ -57,51 +78,11 @@ export function acceptConnection(link, mtu, wallMs, emit) {
     autoConnect: true,
   };
   emit({ type: 'saveBike', bike });
-  return { ...link, status: LINK.connected, bike, mtu, problem: null, deadline: Infinity };
+  return { ...link, ...NO_TROUBLE, bike, isProven: true, deadline: Infinity };
 }
 
-/** A connect, a write or a wait went wrong, or the link dropped. */
-export function handleFailure(link, problem, now, emit) {
-  const down = { ...hangUp(link, emit), problem };
-  // Waiting cannot mend these, and the rider who has just tapped Connect should hear so at once.
-  const isFinal = link.status === LINK.searching && problem !== 'unreachable';
-  if (isFinal && problem === 'bluetoothOff') emit({ type: 'notify', code: 'bluetoothOff' });
-  if (link.status === LINK.disconnected || isFinal) {
-    return { ...down, status: LINK.disconnected, watchAt: now + WATCH_AGAIN_MS };
-  }
-  if (link.failures < RETRY_DELAYS_MS.length) {
-    return {
-      ...down,
-      status: LINK.error,
-      failures: link.failures + 1,
-      retryAt: now + RETRY_DELAYS_MS[link.failures],
-    };
-  }
-  emit({ type: 'notify', code: 'linkLost' });
-  return { ...down, status: LINK.disconnected, watchAt: now };
-}
-
-export function forgetBike(link, emit) {
-  emit({ type: 'saveBike', bike: null });
-  return { ...NO_LINK, attempt: hangUp(link, emit).attempt };
-}
-
-/** Writes the first of `chunks`, and keeps the rest until it is answered. */
-export function writeNextChunk(link, [bytes, ...chunks], now, emit) {
-  emit({ type: 'write', bytes, attempt: link.attempt });
-  return { ...link, chunks, deadline: now + WRITE_DEADLINE_MS };
-}
-
-/** Only a whole frame proves the link, so a module that connects but takes no data still runs out of retries. */
-export const frameWritten = (link) => ({ ...link, failures: 0, deadline: Infinity });
-
-/** Acts on deadlines, and waits for the saved bike while `mayWatch`. */
-export function meetDeadlines(link, mayWatch, now, emit) {
-  if (now >= link.deadline) return handleFailure(link, 'unreachable', now, emit);
-  if (now >= link.retryAt) return dial(link, now, emit);
-  const shouldWatch = mayWatch && link.status === LINK.disconnected && Boolean(link.bike?.autoConnect);
-  if (link.watching && !shouldWatch) return hangUp(link, emit);
-  if (link.watching || !shouldWatch || now < link.watchAt) return link;
-  emit({ type: 'awaitReturn', id: link.bike.id, attempt: link.attempt + 1 });
-  return { ...abandoned(link), watching: true };
-}
+export const closeLink = (link, emit) => ({
+  ...NO_LINK,
+  bike: link.bike,
+  attempt: hangUp(link, emit).attempt,
+});

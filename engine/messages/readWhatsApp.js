@@ -8,8 +8,9 @@ const ICON = '(?:[\\u2190-\\u2bff]|[\\ud83c-\\ud83e][\\udc00-\\udfff])\\ufe0f? ?
 const CALL = `(?:${ICON})?${anyLanguage('call')}`;
 
 const NOT_A_SENDER = whole(
-  `WhatsApp(?: Business| Web)?|${anyLanguage('self')}|${anyLanguage('count')}|${anyLanguage('statusTitle')}|${CALL}(?: (?:from|von|de|da) .+)?`,
+  `WhatsApp(?: Business| Web)?|${anyLanguage('count')}|${anyLanguage('statusTitle')}|${CALL}(?: (?:from|von|de|da) .+)?`,
 );
+const THE_RIDER = whole(anyLanguage('self'));
 const NOT_A_MESSAGE = whole(`${anyLanguage('count')}|(?:${ICON})?${anyLanguage('statusText')}|${CALL}`);
 const COUNT_IN_TITLE = new RegExp(` ?\\(${anyLanguage('count')}\\)`, 'i');
 const MEDIA_LABEL = `(?:\\d+ )?${anyLanguage('media')}s?(?: \\([\\d:]+\\))?`;
@@ -20,6 +21,8 @@ const NAMED_MEDIA = /^(?:📄 .+|👤 .+|📊 .+|(?:🎤|🎵|🎥|📹) [^(]+ \
 
 const OTHER_CATEGORIES = ['call', 'missed_call', 'progress', 'service', 'status', 'sys', 'err', 'transport'];
 const TRANSFER_PROGRESS = /\d ?[kMG][Bo] \(\d+ ?%\)$/;
+
+export const withoutEndColon = (name) => name.replace(/[ :：]+$/, '');
 
 /** Who wrote, from "Name", "Group: Name", "Group (3 messages): Name" or "Name @ Group". */
 function readAuthor(chat, text, isGroup) {
@@ -41,11 +44,13 @@ export function readWhatsApp(notification) {
   }
   const text = cleanText(notification.text) || cleanText(notification.bigText);
   if (!text || NOT_A_MESSAGE.test(text) || TRANSFER_PROGRESS.test(text)) return null;
-  const chat = cleanText(notification.title).replace(COUNT_IN_TITLE, '');
+  const chat = withoutEndColon(cleanText(notification.title).replace(COUNT_IN_TITLE, ''));
   const author = readAuthor(chat, text, notification.isGroup);
   // A tilde marks a group member who is not in the address book.
   const sender = author.name.replace(/^~ ?/, '');
   if (!sender || NOT_A_SENDER.test(sender) || NOT_A_SENDER.test(chat)) return null;
+  // A contact may be called "Tu", so the words count only when Android does not say who wrote.
+  if (notification.isOwnReply ?? THE_RIDER.test(sender)) return null;
   const isMedia = LABELLED_MEDIA.test(text) || NAMED_MEDIA.test(text);
   return { chat, sender, text, showsText: !author.isGroup && !isMedia };
 }

@@ -5,11 +5,10 @@ import { readWhatsApp } from './readWhatsApp.js';
 const SENDER_CHARS = 40;
 const REMEMBERED_MESSAGES = 200;
 const MEDIA_SUMMARY = '[media]';
+// A message's time comes from another clock than the phone's.
+const CLOCK_SLACK_MS = 5000;
 
 export const MESSENGER_PACKAGES = ['com.whatsapp', 'com.whatsapp.w4b'];
-
-/** The messages already seen, oldest first, as `{digest, when}`. It holds no words. */
-export const NO_MESSAGES = Object.freeze([]);
 
 function digestOf(text) {
   let digest = 0;
@@ -17,28 +16,30 @@ function digestOf(text) {
   return digest;
 }
 
-function isWanted(sender, { feeds, messageFilter, allowedSenders }) {
-  if (!feeds.messages) return false;
-  const key = nameKey(sender);
-  return messageFilter === 'all' || allowedSenders.some((name) => nameKey(name) === key);
-}
-
-/** `{memory, message}`, where `message` is the `{sender, summary}` to forward, or null. */
-export function receiveMessage(memory, notification, settings) {
-  const post = MESSENGER_PACKAGES.includes(notification?.app) ? readWhatsApp(notification) : null;
-  if (!post) return { memory, message: null };
+/**
+ * Gives `{seen, message}`, where `message` is null unless the notification brings a new one. `seen` lists the
+ * messages so far, oldest first, as `{digest, when}`: it holds no words.
+ */
+export function receiveMessage(seen, notification, listeningSinceWallMs) {
+  const post = MESSENGER_PACKAGES.includes(notification.app) ? readWhatsApp(notification) : null;
+  // With no time a message counts as new: only a repeat of its words can show that it is not.
+  const when = notification.when > 0 ? notification.when : null;
+  if (!post || (when !== null && when < listeningSinceWallMs - CLOCK_SLACK_MS))
+    return { seen, message: null };
 
   const digest = digestOf([notification.app, post.chat, post.text].join('\n'));
-  const when = notification.when > 0 ? notification.when : null;
-  const seen = memory.find((entry) => entry.digest === digest);
-  const isRepost = seen !== undefined && (when === null || seen.when === null || when <= seen.when);
-
-  // Unwanted messages are remembered too, or switching the feed on would let their reposts through.
+  const earlier = seen.find((entry) => entry.digest === digest);
+  const isRepost = earlier !== undefined && (when === null || earlier.when === null || when <= earlier.when);
   // A repost moves to the young end, so that a chat left unread is not forgotten.
-  const entry = { digest, when: isRepost ? (seen.when ?? when) : when };
-  const remembered = [...memory.filter((other) => other !== seen), entry].slice(-REMEMBERED_MESSAGES);
-  if (isRepost || !isWanted(post.sender, settings)) return { memory: remembered, message: null };
-
-  const summary = post.showsText ? cutText(post.text, MESSAGE_SUMMARY_CHARS) : MEDIA_SUMMARY;
-  return { memory: remembered, message: { sender: cutText(post.sender, SENDER_CHARS), summary } };
+  const entry = { digest, when: isRepost ? (earlier.when ?? when) : when };
+  return {
+    seen: [...seen.filter((other) => other !== earlier), entry].slice(-REMEMBERED_MESSAGES),
+    message: isRepost ? null : summarised(post),
+  };
 }
+
+const summarised = ({ sender, text, showsText }) => ({
+  sender: cutText(sender, SENDER_CHARS),
+  senderKey: nameKey(sender),
+  summary: showsText ? cutText(text, MESSAGE_SUMMARY_CHARS) : MEDIA_SUMMARY,
+});

@@ -7,7 +7,7 @@ import { Hint } from '../../components/Hint';
 import { Label } from '../../components/Label';
 import { Page } from '../../components/Page';
 import { LINK_COLORS, StatusPill } from '../../components/StatusPill';
-import { LINK } from '../../constants/link.js';
+import { LINK, PHONE_PROBLEMS } from '../../constants/link.js';
 import { COLORS } from '../../constants/theme.js';
 import { useBondedDevices } from '../../hooks/useBondedDevices';
 import { useIsGranted, useRide } from '../../context/rideStore';
@@ -22,16 +22,26 @@ function withBikeFirst(devices, bike) {
   return [saved, ...devices.filter((device) => device !== saved)];
 }
 
+function problemOf({ id }, { target, problem, failedTry }) {
+  if (id === failedTry?.id) return failedTry.problem;
+  return id === target?.id && !PHONE_PROBLEMS.includes(problem) ? problem : null;
+}
+
 export function DashboardLinkScreen() {
   const { t } = useTranslation();
   const canLink = useIsGranted('nearby');
   const link = useRide(
-    useShallow(({ link: { status, bike, target, problem } }) => ({ status, bike, target, problem })),
+    useShallow(({ link: { status, bike, target, problem, failedTry } }) => ({
+      status,
+      bike,
+      target,
+      problem,
+      failedTry,
+    })),
   );
   const bonded = useBondedDevices();
-  const isBluetoothOff = bonded.error?.code === 'bluetoothOff';
-  // Whether Bluetooth is off, the list knows better than the last attempt did.
-  const problem = bonded.error?.code ?? (link.problem === 'bluetoothOff' ? null : link.problem);
+  const phoneProblem = bonded.error?.code;
+  const isBluetoothOff = phoneProblem === 'bluetoothOff';
   const devices = withBikeFirst(bonded.isError ? [] : (bonded.data ?? []), link.bike);
   const openSettings = () => dashboardLink.openSettings().then(bonded.refetch);
 
@@ -48,20 +58,14 @@ export function DashboardLinkScreen() {
       ) : (
         <PermissionHint name="nearby" />
       )}
-      {canLink && problem && (
-        <Hint
-          isError
-          text={t(
-            link.status === LINK.error && !isBluetoothOff ? 'link.retrying' : `link.problem.${problem}`,
-          )}
-        />
-      )}
+      {canLink && phoneProblem && <Hint isError text={t(`link.problem.${phoneProblem}`)} />}
       {devices.map((device) => (
         <DeviceCard
           key={device.id}
           device={device}
           isSaved={device.id === link.bike?.id}
           status={device.id === link.target?.id ? link.status : LINK.disconnected}
+          problem={phoneProblem ? null : problemOf(device, link)}
           canConnect={canLink && !isBluetoothOff}
         />
       ))}

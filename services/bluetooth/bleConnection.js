@@ -3,6 +3,7 @@ import Constants from 'expo-constants';
 
 import { MIN_MTU } from '../../constants/link.js';
 import { Problem } from '../../engine/problem.js';
+import { rideSupport } from '../../modules/ride-support';
 import { toProblem, usableBluetooth } from './bluetooth';
 
 const { dashboardServiceUuid, dashboardCharacteristicUuid } = Constants.expoConfig.extra;
@@ -47,6 +48,9 @@ export function createConnection(id, onLost) {
 
     async open({ autoConnect, after }) {
       manager = await untilClosed(() => after.then(usableBluetooth));
+      // ble-plx speaks Bluetooth LE only, and to it a Classic device looks like one that is out of range.
+      const bonded = await untilClosed(() => rideSupport.listBondedDevices());
+      if (bonded.find((device) => device.id === id)?.isClassicOnly) throw new Problem('unsupported');
       await untilClosed(() => connectToDevice(autoConnect));
       // Not sooner, because a failed or cancelled connect raises the same event.
       await untilClosed(async () => {

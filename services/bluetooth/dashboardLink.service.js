@@ -3,7 +3,7 @@ import { createNanoEvents } from 'nanoevents';
 import { Problem } from '../../engine/problem.js';
 import { rideSupport } from '../../modules/ride-support';
 import { createConnection } from './bleConnection';
-import { toProblem, usableBluetooth } from './bluetooth';
+import { onBluetoothSwitched, toProblem, usableBluetooth } from './bluetooth';
 import { scanSignals } from './signalScan';
 
 const events = createNanoEvents();
@@ -87,6 +87,8 @@ export const dashboardLink = {
   disconnect,
 
   onDrop: (handler) => events.on('drop', handler),
+
+  onBluetoothSwitched,
 
   openSettings: () => Linking.sendIntent('android.settings.BLUETOOTH_SETTINGS'),
 };

@@ -82,6 +82,15 @@ test.each([
   expect(onDrop).not.toHaveBeenCalled();
 });
 
+test('a Classic-only device is unsupported, with no attempt to connect', async () => {
+  start();
+  bike.isClassicOnly = true;
+  const connecting = follow(link.connect(BIKE));
+  await phone.settle();
+  expect(connecting).toEqual({ state: 'rejected', code: 'unsupported' });
+  expect(phone.bluetooth.connects).toBe(0);
+});
+
 test('connect reuses what awaitReturn or an earlier connect opened', async () => {
   start();
   await link.awaitReturn(BIKE);
@@ -133,24 +142,27 @@ describe.each([
   ['connect', true],
   ['awaitReturn', false],
 ])('%s', (method, isInRange) => {
-  test.each([0, 1, 2, 3, 4, 5, 6, 7, 8, 9])('cancelled after %i turns leaves nothing held', async (turns) => {
-    start();
-    phone.bluetooth.setInRange(BIKE, false);
-    await link.connect(BIKE).catch(() => {});
-    await phone.settle();
-    phone.bluetooth.setInRange(BIKE, isInRange);
+  test.each([0, 1, 2, 3, 4, 5, 6, 7, 8, 9, 10])(
+    'cancelled after %i turns leaves nothing held',
+    async (turns) => {
+      start();
+      phone.bluetooth.setInRange(BIKE, false);
+      await link.connect(BIKE).catch(() => {});
+      await phone.settle();
+      phone.bluetooth.setInRange(BIKE, isInRange);
 
-    const outcome = follow(link[method](BIKE));
-    for (let turn = 0; turn < turns; turn += 1) await nextTurn();
-    await link.disconnect();
-    await phone.settle();
-    expect(outcome.state).not.toBe('pending');
-    expect(phone.bluetooth.held()).toEqual([]);
-    expect(onDrop).not.toHaveBeenCalled();
-  });
+      const outcome = follow(link[method](BIKE));
+      for (let turn = 0; turn < turns; turn += 1) await nextTurn();
+      await link.disconnect();
+      await phone.settle();
+      expect(outcome.state).not.toBe('pending');
+      expect(phone.bluetooth.held()).toEqual([]);
+      expect(onDrop).not.toHaveBeenCalled();
+    },
+  );
 });
 
-test.each([0, 1, 2, 3, 4, 5])('a connect that replaces a wait after %i turns survives', async (turns) => {
+test.each([0, 1, 2, 3, 4, 5, 6])('a connect that replaces a wait after %i turns survives', async (turns) => {
   start();
   follow(link.awaitReturn(BIKE));
   for (let turn = 0; turn < turns; turn += 1) await nextTurn();

@@ -57,6 +57,7 @@ describe.each([
       'connect',
       'disconnect',
       'listBonded',
+      'onBluetoothSwitched',
       'onDrop',
       'openSettings',
       'write',
@@ -117,6 +118,17 @@ describe.each([
     expect((await outcomeOf(link.write(CHUNK))).state).toBe('rejected');
     expect(onDrop).toHaveBeenCalledTimes(1);
     expect(removed).not.toHaveBeenCalled();
+  });
+
+  test('tells when Bluetooth goes off and on', async () => {
+    const onSwitched = jest.fn();
+    link.onBluetoothSwitched(onSwitched);
+    await link.connect(id);
+    for (const on of [false, true]) {
+      rig.setBluetooth(on);
+      await phone.settle();
+      expect(onSwitched).toHaveBeenLastCalledWith(on);
+    }
   });
 
   test('a refused write rejects without a drop', async () => {

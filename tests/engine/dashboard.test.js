@@ -1,3 +1,8 @@
+import { createDashboard } from '../../demo/standIn/dashboard.js';
+import { frameChunks } from '../../engine/dashboard/frames.js';
+import { NOTHING_SENT } from '../../engine/dashboard/scheduler.js';
+import { neededUpdates } from '../../engine/dashboard/updates.js';
+import { createFirstDashboard } from '../support/firstDashboard.js';
 import {
   camera,
   fixesAlong,
@@ -27,7 +32,91 @@ test('acceptance 4: with the turns feed off no turn frame is sent', async () => 
     settings: { feeds: { turns: false } },
     events: [navigation(1000, SPEC_SENTENCE)],
   });
-  expect(new Set(log.lines.map(({ frame }) => frame?.t))).toEqual(new Set(['speed', undefined]));
+  expect(log.frames('turn')).toEqual([]);
+});
+
+test('with turns off and distance on, the distance comes at once and goes with its turn', async () => {
+  const events = [navigation(1000, SPEC_SENTENCE), { at: 2000, removed: { app: MAPS, key: 'nav' } }];
+  expect((await replay({ settings: { feeds: { turns: false } }, events })).frames('dist')).toEqual([
+    { at: 1000, distanceM: 300 },
+    { at: 2000, distanceM: null },
+  ]);
+});
+
+test('switching turns off leaves the distance, which the clear took with it', async () => {
+  const ride = await simulate();
+  await ride.play([navigation(1000, SPEC_SENTENCE)]);
+  await ride.setFeeds(2000, { turns: false });
+  await ride.until(3000);
+  expect(ride.phone.dashboard.screen()).toMatchObject({ turn: null, distanceM: 300 });
+});
+
+test.each([
+  [{ exit: null, exitDeg: null }, {}],
+  [{ exit: '12B', exitDeg: null }, { exit: '12B' }],
+  [{ exit: null, exitDeg: 0 }, { exitDeg: 0 }],
+])('a turn with %j adds %j to its frame', (exit, added) => {
+  const turn = { maneuver: 'roundabout', street: '' };
+  const wanted = { turn: { ...turn, ...exit, serial: 1 }, distanceM: 90, speed: {} };
+  const { data } = neededUpdates(wanted, NOTHING_SENT, 0).find(({ t }) => t === 'turn');
+  expect(data).toStrictEqual({ ...turn, distanceM: 90, ...added });
+});
+
+test.each([
+  [{}, 'hazard'],
+  [{ hazards: false }, 'camera'],
+  [{ cameras: false }, 'hazard'],
+])('with feeds %j the alert frame is the %s’s, with its limit in km/h', async (feeds, kind) => {
+  const log = await replay({
+    settings: { units: 'mph', feeds },
+    cameras: [camera(north(450))],
+    hazards: [{ id: 'works', type: 'roadworks', speedLimitKmh: 50, ...north(210) }],
+    events: fixesAlong([[0, 36, 3]]),
+  });
+  const fields = { camera: ['cam', 'fixed', 420], hazard: ['works', 'roadworks', 180] };
+  const [id, type, distanceM] = fields[kind];
+  expect(log.frames('alert').at(-1)).toEqual({
+    at: expect.any(Number),
+    id,
+    kind,
+    type,
+    distanceM,
+    speedLimitKmh: 50,
+    overspeed: false,
+  });
+});
+
+test('a dashboard written for 0.1.0 shows a ride rightly', async () => {
+  const ride = await simulate({ settings: { feeds: { messages: true } }, cameras: [camera(north(400))] });
+  const { screen, receive } = createFirstDashboard();
+  ride.phone.dashboard.onFrame(receive);
+  await ride.play([
+    ...fixesAlong([[0, 40, 3]]),
+    navigation(3000, '200 m · At the roundabout, take the 3rd exit onto Oak Rd'),
+    { at: 3000, notification: { app: 'com.whatsapp', title: 'Ana', text: 'Hello' } },
+  ]);
+  await ride.until(6000);
+  expect(screen).toEqual({
+    arrow: 'roundabout',
+    street: 'Oak Rd',
+    distanceM: 200,
+    alert: { type: 'fixed', speedLimitKmh: 50 },
+    speed: '40 kmh',
+    message: 'Ana Hello',
+  });
+  await ride.setFeeds(6000, { messages: false });
+  await ride.until(7500);
+  expect(screen.message).toBe('');
+});
+
+test('the stand-in dashboard drops its picture and a partial line with the link', () => {
+  const dashboard = createDashboard(() => 0);
+  const chunksOf = (distanceM) => frameChunks({ t: 'dist', data: { distanceM } }, 1, 23);
+  [...chunksOf(300), chunksOf(200)[0]].forEach(dashboard.receive);
+  dashboard.linkDropped();
+  expect(dashboard.screen().distanceM).toBeNull();
+  chunksOf(100).forEach(dashboard.receive);
+  expect(dashboard.screen().distanceM).toBe(100);
 });
 
 test('the same turn counts down in dist frames, unless that feed is off', async () => {

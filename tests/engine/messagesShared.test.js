@@ -1,18 +1,15 @@
-import { NO_MESSAGES, receiveMessage } from '../../engine/messages/receiveMessage.js';
 import { readSharedJson } from '../../tools/sharedData.js';
+import { replay } from '../support/rides.js';
 import { testWithShared } from '../support/withShared.js';
 
 const FILE = 'notifications/messages.json';
-const ALL_CHATS = { feeds: { messages: true }, messageFilter: 'all', allowedSenders: [] };
 
-testWithShared(FILE, 'reads every sample message', () => {
+testWithShared(FILE, 'reads every sample message', async () => {
   const cases = readSharedJson(FILE);
-  const read = cases.map(({ id, app, title, text }) => [
-    id,
-    receiveMessage(NO_MESSAGES, { app, key: id, title, text }, ALL_CHATS).message,
-  ]);
   expect(cases.length).toBeGreaterThan(0);
-  expect(Object.fromEntries(read)).toEqual(
-    Object.fromEntries(cases.map((sample) => [sample.id, sample.expect])),
-  );
+  for (const { id, app, title, text, expect: expected } of cases) {
+    const events = [{ at: 1000, notification: { app, title, text } }];
+    const log = await replay({ settings: { feeds: { messages: true } }, events });
+    expect([id, log.frames('msg')]).toEqual([id, expected ? [{ at: 1000, ...expected }] : []]);
+  }
 });

@@ -3,6 +3,7 @@ import { cameraRows, checkedBatches } from '../../engine/places/cameraFile.js';
 import { travelled } from '../../engine/measures/geo.js';
 import { Problem } from '../../engine/problem.js';
 import { shownSpeed } from '../../engine/measures/units.js';
+import { createFirstDashboard } from '../support/firstDashboard.js';
 import { camera, MAPS, north, simulate, START, tightest } from '../support/rides.js';
 
 const RUNS = { seed: 20270106, numRuns: Number(process.env.PROPERTY_RUNS ?? 150) };
@@ -44,10 +45,9 @@ const anyRide = fc.array(fc.tuple(fc.oneof(fc.nat(1200), fc.nat(300), fc.nat(900
   size: 'max',
 });
 
-function performer({ phone, time, dispatch, state }) {
+function performer({ phone, time, dispatch }) {
   let [position, fixedAt] = [START, 0];
-  const change = (fields) =>
-    dispatch({ type: 'settingsChanged', settings: { ...state().settings, ...fields } });
+  const change = (fields) => dispatch({ type: 'settingsChanged', change: fields });
   return {
     fix(speedMps, headingDeg, accuracyM) {
       position = travelled(position, headingDeg, (speedMps * (time.nowMs - fixedAt)) / 1000);
@@ -56,8 +56,15 @@ function performer({ phone, time, dispatch, state }) {
     },
     navigate: (words) => phone.post({ app: MAPS, key: 'nav', title: words }),
     remove: () => phone.remove({ app: MAPS, key: 'nav' }),
-    message: (text) => phone.post({ app: 'com.whatsapp', key: 'chat', title: 'Ana', text, when: time.nowMs }),
-    feed: (name, on) => change({ feeds: { ...state().settings.feeds, [name]: on } }),
+    message: (text) =>
+      phone.post({
+        app: 'com.whatsapp',
+        key: 'chat',
+        title: 'Ana',
+        text,
+        when: time.startWallMs + time.nowMs,
+      }),
+    feed: (name, on) => change({ feeds: { [name]: on } }),
     units: (units) => change({ units }),
     ignition: phone.setIgnition,
     bluetooth: phone.setBluetooth,
@@ -86,14 +93,23 @@ function watchFeeds({ phone, state, links }) {
 test('over any ride the rate limits and feed switches hold, and the dashboard ends up matching the phone', () =>
   fc.assert(
     fc.asyncProperty(anyRide, fc.constantFrom(23, 50, 185), async (steps, mtu) => {
-      const ride = await simulate({ cameras: CAMERAS, hazards: HAZARDS, mtu });
+      const ride = await simulate({
+        settings: { feeds: { messages: true } },
+        cameras: CAMERAS,
+        hazards: HAZARDS,
+        mtu,
+      });
       const perform = performer(ride);
       const breaches = watchFeeds(ride);
+      const firstDashboard = createFirstDashboard();
+      ride.phone.dashboard.onFrame(firstDashboard.receive);
       let at = 0;
       for (const [waitMs, [name, ...values]] of steps)
         await ride.act((at += waitMs), () => perform[name](...values));
       await ride.act(at, () => [perform.writes('work'), perform.bluetooth(true), perform.ignition(true)]);
       await ride.until(at + 25_000);
+      // It may be resting from a dashboard that took no data.
+      if (ride.state().link.status !== 'Connected') await ride.until(at + 150_000);
 
       const frames = ride.lines.filter(({ frame }) => frame);
       expect(breaches).toEqual([]);
@@ -113,9 +129,14 @@ test('over any ride the rate limits and feed switches hold, and the dashboard en
       const alert = alerts.find(({ kind }) => feeds[`${kind}s`]);
       expect(screen.alert?.id).toBe(alert?.id);
       expect(alert ?? {}).toMatchObject(screen.alert ?? {});
-      const distances =
-        feeds.distance && turn ? [turn.distanceM, feeds.turns ? turn.distanceM : null] : [null];
-      expect(distances).toContain(screen.distanceM);
+      expect(screen.distanceM).toBe(feeds.distance && turn ? turn.distanceM : null);
+      expect(firstDashboard.screen).toMatchObject({
+        arrow: screen.turn?.maneuver ?? null,
+        street: screen.turn?.street ?? '',
+        distanceM: screen.distanceM,
+        alert: alert ? { type: alert.type } : null,
+        ...(!feeds.messages && { message: '' }),
+      });
     }),
     RUNS,
   ));

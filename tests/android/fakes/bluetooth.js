@@ -6,6 +6,7 @@ export const CHARACTERISTIC_UUID = '6e400002-b5a3-f393-e0a9-e50e24dcca9e';
 
 const DEFAULT_MTU = 23;
 const WRITE_HEADER_BYTES = 3;
+const ANDROID_CONNECT_TIMEOUT_MS = 30_000;
 const ERROR_CODES = {
   cancelled: 2,
   connectionFailed: 200,
@@ -61,10 +62,15 @@ export function createBluetooth(system, emit) {
       new Promise((resolve, reject) => {
         requirePermission('BLUETOOTH_CONNECT');
         finish(id, 'cancelled');
-        attempts.set(id, { resolve, rejectors: [reject], mtu: DEFAULT_MTU });
+        const attempt = { resolve, rejectors: [reject], mtu: DEFAULT_MTU };
+        const fail = () => attempts.get(id) === attempt && finish(id, 'connectionFailed');
+        const device = devices.get(id);
+        attempts.set(id, attempt);
         controls.connects += 1;
-        if (isOn && devices.get(id)?.isInRange) establish(id);
-        else if (!isOn || !autoConnect) finish(id, 'connectionFailed');
+        if (!isOn) fail();
+        else if (device?.isClassicOnly) system.after(ANDROID_CONNECT_TIMEOUT_MS, fail);
+        else if (device?.isInRange) establish(id);
+        else if (!autoConnect) fail();
       }),
     cancelDeviceConnection(id) {
       if (!attempts.has(id)) throw bleError('notConnected');
@@ -98,7 +104,7 @@ export function createBluetooth(system, emit) {
       const bytes = Uint8Array.from(Buffer.from(base64, 'base64'));
       const isKnown = connection.services?.[serviceUuid]?.some((offered) => offered.uuid === uuid);
       if (!isKnown) throw bleError('serviceNotFound');
-      if (device.isHung) return hang(connection);
+      if (device.isHung || device.hangsOnWrites) return hang(connection);
       if (!withResponse || device.refusesWrites || bytes.length > connection.mtu - WRITE_HEADER_BYTES) {
         throw bleError('writeFailed');
       }
@@ -108,8 +114,8 @@ export function createBluetooth(system, emit) {
     startDeviceScan() {
       requirePermission('BLUETOOTH_SCAN');
       controls.isScanning = true;
-      for (const { id, rssi, isInRange } of devices.values()) {
-        const isAdvertising = isInRange && !attempts.get(id)?.isConnected;
+      for (const { id, rssi, isInRange, isClassicOnly } of devices.values()) {
+        const isAdvertising = isInRange && !isClassicOnly && !attempts.get(id)?.isConnected;
         if (isAdvertising) system.call(() => emit('ScanEvent', [null, { id, rssi }]));
       }
     },
@@ -120,6 +126,7 @@ export function createBluetooth(system, emit) {
 
   const native = {
     ScanEvent: 'ScanEvent',
+    StateChangeEvent: 'StateChangeEvent',
     DisconnectionEvent: 'DisconnectionEvent',
     addListener() {},
     removeListeners() {},
@@ -145,6 +152,7 @@ export function createBluetooth(system, emit) {
         rssi: -60,
         mtu: null,
         isBonded: true,
+        isClassicOnly: false,
         isInRange: true,
         services: { [SERVICE_UUID]: [{ uuid: CHARACTERISTIC_UUID, isWritableWithResponse: true }] },
         chunks: [],
@@ -158,15 +166,18 @@ export function createBluetooth(system, emit) {
       if (isInRange) establish(id);
       else if (attempts.get(id)?.isConnected) finish(id, 'disconnected');
     },
+    /** Connections end like any others, and may do so before the adapter's state is told. */
     setOn(on) {
+      if (on === isOn) return;
       isOn = on;
       if (!on) [...attempts.keys()].forEach((id) => finish(id, 'disconnected'));
+      for (const state of ['Resetting', methods.state()]) system.call(() => emit('StateChangeEvent', state));
     },
     bondedDevices() {
       requirePermission('BLUETOOTH_CONNECT');
       return [...devices.values()]
         .filter(({ isBonded }) => isOn && isBonded)
-        .map(({ id, name }) => ({ id, name }));
+        .map(({ id, name, isClassicOnly }) => ({ id, name, isClassicOnly }));
     },
   };
 
