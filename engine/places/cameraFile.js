@@ -6,6 +6,9 @@ import { Problem } from '../problem.js';
 import { CameraSchema } from './records.js';
 
 const PIECE_LENGTH = 256 * 1024;
+// A batch ends at either. A larger one would hold up a ride, and each costs a commit.
+const BATCH_ROWS = 2000;
+const BATCH_PIECES = 8;
 const FIRST_ISSUE = { abortEarly: true };
 const NOT_A_LIST = { '<': 'fileIsWebPage', '{': 'fileNotList' };
 const MOSTLY_BAD_SHARE = 0.5;
@@ -39,12 +42,17 @@ function* listPieces(file) {
 export function* cameraRows(file) {
   if (file.length > CAMERA_FILE_BYTES) throw fileTooLarge();
   const parser = createListParser();
+  let parts = [];
   let isAtEnd = false;
   try {
     for (const { text, share } of listPieces(file)) {
-      const rows = parser.add(text);
+      parts.push(parser.add(text));
       isAtEnd = share === 1;
-      yield { rows: isAtEnd ? rows.concat(parser.end()) : rows, share };
+      if (isAtEnd) parts.push(parser.end());
+      const rows = parts.flat();
+      if (!isAtEnd && rows.length < BATCH_ROWS && parts.length < BATCH_PIECES) continue;
+      parts = [];
+      yield { rows, share };
     }
   } catch (error) {
     if (error instanceof Problem) throw error;

@@ -144,7 +144,7 @@ test.each([
   ['text', (text) => text],
   ['bytes', (text) => new TextEncoder().encode(text)],
 ])('a large file of %s is read in batches, with no character broken between them', (_name, asFile) => {
-  const rows = Array.from({ length: 3000 }, (_, id) => ({ ...CLEAN, id: `${'測速🚦'.repeat(40)}${id}` }));
+  const rows = Array.from({ length: 9000 }, (_, id) => ({ ...CLEAN, id: `${'測速🚦'.repeat(40)}${id}` }));
   const { cameras, batches } = read(asFile(`\ufeff${JSON.stringify(rows)}`));
   expect(cameras.map(({ id }) => id)).toEqual(rows.map(({ id }) => id));
   expect(batches.length).toBeGreaterThan(2);
