@@ -41,5 +41,11 @@ export function createListParser() {
     return items;
   }
 
-  return { add, end: () => parse((scanned + unscanned).trimEnd()), isOpen: () => depth > 0 };
+  function end() {
+    // After a lost bracket, the rest of the text is held, and joining it up to parse it could exhaust the heap.
+    if (depth !== 0) throw new SyntaxError('The brackets do not match');
+    return parse((scanned + unscanned).trimEnd());
+  }
+
+  return { add, end };
 }

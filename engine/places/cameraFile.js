@@ -44,10 +44,12 @@ export function* cameraRows(file) {
   const parser = createListParser();
   let parts = [];
   let isAtEnd = false;
+  let lastCharacter;
   try {
     for (const { text, share } of listPieces(file)) {
       parts.push(parser.add(text));
       isAtEnd = share === 1;
+      lastCharacter = text.trimEnd().at(-1) ?? lastCharacter;
       if (isAtEnd) parts.push(parser.end());
       const rows = parts.flat();
       if (!isAtEnd && rows.length < BATCH_ROWS && parts.length < BATCH_PIECES) continue;
@@ -56,7 +58,7 @@ export function* cameraRows(file) {
     }
   } catch (error) {
     if (error instanceof Problem) throw error;
-    throw new Problem(isAtEnd && parser.isOpen() ? 'fileCutOff' : 'fileNotJson');
+    throw new Problem(isAtEnd && lastCharacter !== ']' ? 'fileCutOff' : 'fileNotJson');
   }
 }
 

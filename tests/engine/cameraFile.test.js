@@ -127,7 +127,7 @@ test.each([
   ['fileEmpty', '[]'],
   ['fileIsWebPage', '<!DOCTYPE html><title>Sign in</title>'],
   ['fileCutOff', JSON.stringify([CLEAN, CLEAN]).slice(0, -20)],
-  ['fileCutOff', JSON.stringify([CLEAN, { roads: [] }]).slice(0, -2)],
+  ['fileNotJson', JSON.stringify([CLEAN, CLEAN]).replace('}', '') + ' '.repeat(600_000)],
   ['fileNotJson', 'id,lat,lon'],
   ['fileNotJson', `[${JSON.stringify(CLEAN)},]`],
   ['fileNotJson', JSON.stringify([CLEAN]).repeat(2)],
