@@ -1,8 +1,7 @@
 import { once } from 'node:events';
 import { createServer } from 'node:http';
 import sirv from 'sirv';
-import { townStyle } from '../demo/town/mapStyle.js';
-import { CAMERAS } from '../demo/town/plan.js';
+import { demoRoutes } from './demoRoutes.js';
 import { WEB_BUILD } from './expo.js';
 
 // expo-sqlite's worker needs a cross-origin isolated page.
@@ -12,15 +11,12 @@ const HEADERS = {
   'Cache-Control': 'no-cache',
 };
 
-const json = (value) => (response) =>
-  response.setHeader('Content-Type', 'application/json').end(JSON.stringify(value));
-
 /**
  * Serves the exported app, the stand-in camera host and the town's map on loopback. `routes` maps a path to a
  * function that answers it, and may be changed while the server runs.
  */
 export async function startDemoServer(port) {
-  const routes = { '/demo/cameras.json': json(CAMERAS), '/demo/map-style.json': json(townStyle()) };
+  const routes = demoRoutes();
   const files = sirv(WEB_BUILD, { dev: true, dotfiles: true });
   const server = createServer((request, response) => {
     response.setHeaders(new Map(Object.entries(HEADERS)));
