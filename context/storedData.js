@@ -9,19 +9,37 @@ import {
 } from '../services/storage/hazards.service';
 import { loadSettings, saveSettings } from '../services/storage/settings.service';
 import { endOpenTrips, saveTrip } from '../services/storage/trips.service';
-import { storedWipeCount } from '../services/storage/wipe.service';
+import { storedWipeCount, wipeStorage } from '../services/storage/wipe.service';
 
 export const nowIso = () => new Date(clock.wallNow()).toISOString();
+
+let heldWrites = null;
+
+const heldDuringWipe = (write) => (value) =>
+  heldWrites ? new Promise((release) => heldWrites.push(release)).then(() => write(value)) : write(value);
 
 /** What the engine reads and writes while it runs. */
 export const storage = {
   camerasInCells,
-  saveBike,
-  saveHazard,
-  deleteHazard,
-  saveSettings,
-  saveTrip: (trip) => saveTrip(trip, nowIso()),
+  saveBike: heldDuringWipe(saveBike),
+  saveHazard: heldDuringWipe(saveHazard),
+  deleteHazard: heldDuringWipe(deleteHazard),
+  saveSettings: heldDuringWipe(saveSettings),
+  saveTrip: heldDuringWipe((trip) => saveTrip(trip, nowIso())),
 };
+
+/** The ride goes on meanwhile. Its writes would put rows back, so they wait, and are made only if the wipe fails. */
+export async function wipeStoredData() {
+  const held = (heldWrites = []);
+  try {
+    await wipeStorage();
+  } catch (error) {
+    held.forEach((release) => release());
+    throw error;
+  } finally {
+    heldWrites = null;
+  }
+}
 
 /** Reads what the last run left. Never rejects: a ride must be possible on a full or broken disk. */
 export async function readStoredData() {

@@ -1,16 +1,14 @@
 import { queryClient } from '../../services/storage/queries.service';
 import { phoneDefaults } from '../../services/storage/settings.service';
-import { wipeStorage } from '../../services/storage/wipe.service';
 import { cancelCameraUpdate } from './cameraUpdate';
 import { tellEngine } from '../engine';
-import { stopTrip } from './trips';
+import { wipeStoredData } from '../storedData';
 
-/** Rejects, with nothing deleted, when storage fails. */
+/** Rejects, with nothing deleted and the ride going on, when storage fails. */
 export async function deleteAllData() {
-  // Whatever writes must stop first, or it would put rows back.
-  stopTrip();
+  // An update that went on would put cameras back.
   await cancelCameraUpdate();
-  await wipeStorage();
+  await wipeStoredData();
   tellEngine({ type: 'dataDeleted', settings: phoneDefaults() });
   queryClient.resetQueries();
 }

@@ -211,6 +211,26 @@ test('Delete all data stops a running trip and leaves no trace in the file', asy
   expect(app.state().settings.units).toBe('mph');
 });
 
+test.each([
+  ['succeeds', () => null, EMPTY],
+  ['fails', full, { ...OLD, trips: ['ended', 'active'], notes: ['Late', NOTE] }],
+])(
+  'what is saved while Delete all data runs is kept only if that fails: it %s',
+  async (_name, outcome, left) => {
+    await launchOnTemplate();
+    app.sqlite.beforeStatement = (sql) => {
+      if (!sql.includes('DELETE FROM trips')) return null;
+      app.startTrip();
+      app.submitHazard({ type: 'police', position: HERE, heading: '', limit: '', note: 'Late' });
+      return outcome();
+    };
+    await app.deleteAllData().catch(() => {});
+    await app.phone.pass(1000);
+    expect(await stored()).toEqual(left);
+    expect(await app.selectAll('SELECT id FROM hazards')).toHaveLength(left.notes.length);
+  },
+);
+
 test('a full disk is reported and the trip goes on', async () => {
   await launchOnTemplate();
   app.sqlite.beforeStatement = full;
