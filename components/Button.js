@@ -1,7 +1,8 @@
-import { StyleSheet } from 'react-native';
+import { Children } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { COLORS, RADIUS, SIZE, SPACE } from '../constants/theme.js';
 import { Icon } from './Icon';
-import { Label } from './Label';
+import { Label, MOST_TEXT_GROWTH } from './Label';
 import { Touch } from './Touch';
 
 const LOOKS = {
@@ -29,12 +30,23 @@ export function Button({ title, icon, look = 'primary', stacked, style, ...rest 
         type={stacked ? 'small' : 'strong'}
         color={ink}
         centred
-        maxFontSizeMultiplier={1.4}
+        maxFontSizeMultiplier={stacked ? MOST_TEXT_GROWTH.amongInstruments : MOST_TEXT_GROWTH.control}
         style={styles.title}
       >
         {title}
       </Label>
     </Touch>
+  );
+}
+
+/** Buttons side by side, or one above the other when their titles need it. */
+export function ButtonRow({ children }) {
+  return (
+    <View style={styles.row}>
+      {Children.map(children, (button) => (
+        <View style={styles.inRow}>{button}</View>
+      ))}
+    </View>
   );
 }
 
@@ -64,7 +76,9 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.button,
   },
   stacked: { minHeight: SIZE.glove, flexDirection: 'column', gap: 0, paddingHorizontal: SPACE.hair },
-  title: { fontWeight: '700' },
+  row: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.tight },
+  inRow: { flexGrow: 1, flexShrink: 1 },
+  title: { maxWidth: '100%', fontWeight: '700' },
   round: {
     borderRadius: RADIUS.pill,
     borderWidth: 1,

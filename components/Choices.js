@@ -1,12 +1,17 @@
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { COLORS, RADIUS, SIZE, SPACE } from '../constants/theme.js';
-import { Label } from './Label';
+import { Label, MOST_TEXT_GROWTH } from './Label';
 import { Touch } from './Touch';
 
 export function Pill({ text, selected, role = 'radio', ...rest }) {
   return (
     <Touch role={role} aria-checked={selected} style={[styles.pill, selected && styles.selected]} {...rest}>
-      <Label type="small" color={selected ? COLORS.onAccent : COLORS.text} style={styles.text}>
+      <Label
+        type="small"
+        color={selected ? COLORS.onAccent : COLORS.text}
+        maxFontSizeMultiplier={MOST_TEXT_GROWTH.control}
+        style={styles.text}
+      >
         {text}
       </Label>
     </Touch>

@@ -1,3 +1,5 @@
+import { useNavigation } from '@react-navigation/native';
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Modal, ScrollView, StyleSheet } from 'react-native';
 import { COLORS, SPACE } from '../constants/theme.js';
@@ -9,6 +11,9 @@ import { Label } from './Label';
 /** Asks before something is lost for good. */
 export function Confirm({ title, text, action, onConfirm, onCancel }) {
   const { t } = useTranslation();
+  const navigation = useNavigation();
+  // A tab stays mounted when it is left, and its dialog would stay over the next.
+  useEffect(() => navigation.addListener('blur', onCancel), [navigation, onCancel]);
   return (
     <Modal transparent statusBarTranslucent navigationBarTranslucent onRequestClose={onCancel}>
       <ScrollView style={styles.dim} contentContainerStyle={styles.centre}>

@@ -9,13 +9,14 @@ import { Label } from './Label';
 /**
  * A screen's frame. `inTabs` gives it the drawer button and leaves the bottom inset to the tab bar; `root` is
  * for a screen with nothing to go back to. A screen that brings its own list or map turns `scrolls` off.
+ * `action` is a button beside the title, and `wide` fills a tablet's width.
  */
-export function Page({ title, inTabs, root, scrolls = true, footer, children }) {
+export function Page({ title, inTabs, root, wide, action, scrolls = true, footer, children }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   return (
     <SafeAreaView style={styles.page} edges={inTabs ? ['top', 'left', 'right'] : undefined}>
-      <KeyboardAvoidingView style={styles.column} behavior="padding">
+      <KeyboardAvoidingView style={[styles.body, !wide && styles.column]} behavior="padding">
         <View style={styles.header}>
           {!inTabs && !root && (
             <IconButton
@@ -28,6 +29,7 @@ export function Page({ title, inTabs, root, scrolls = true, footer, children }) 
           <Label type="title" role="heading" numberOfLines={2} style={styles.title}>
             {title}
           </Label>
+          {action}
           {inTabs && (
             <IconButton
               icon="menu"
@@ -44,7 +46,7 @@ export function Page({ title, inTabs, root, scrolls = true, footer, children }) 
         ) : (
           children
         )}
-        {footer && <View style={styles.footer}>{footer}</View>}
+        {footer && <View style={pageFooter}>{footer}</View>}
       </KeyboardAvoidingView>
     </SafeAreaView>
   );
@@ -57,9 +59,12 @@ export const pageContent = {
   gap: SPACE.gap,
 };
 
+export const pageFooter = { paddingHorizontal: SPACE.screen, paddingVertical: SPACE.tight, gap: SPACE.tight };
+
 const styles = StyleSheet.create({
   page: { flex: 1, backgroundColor: COLORS.ground },
-  column: { flex: 1, width: '100%', maxWidth: SIZE.column, alignSelf: 'center' },
+  body: { flex: 1 },
+  column: { width: '100%', maxWidth: SIZE.column, alignSelf: 'center' },
   header: {
     minHeight: SIZE.glove,
     flexDirection: 'row',
@@ -69,5 +74,4 @@ const styles = StyleSheet.create({
   back: { marginLeft: -SPACE.screen },
   menu: { marginRight: -SPACE.gap },
   title: { flex: 1 },
-  footer: { paddingHorizontal: SPACE.screen, paddingVertical: SPACE.tight, gap: SPACE.tight },
 });

@@ -31,19 +31,17 @@ export function Row({ icon, label, note, value, end, children, ...rest }) {
     <Box style={styles.row} {...rest}>
       <View style={styles.line}>
         {icon && <Icon name={icon} size={22} />}
-        <View style={styles.words}>
-          <Label>{label}</Label>
-          {note && (
-            <Label type="small" color={COLORS.muted}>
-              {note}
-            </Label>
-          )}
+        <View style={styles.text}>
+          <View style={styles.words}>
+            <Label>{label}</Label>
+            {note && (
+              <Label type="small" color={COLORS.muted}>
+                {note}
+              </Label>
+            )}
+          </View>
+          {value && <Label type="strong">{value}</Label>}
         </View>
-        {value && (
-          <Label type="strong" style={styles.value}>
-            {value}
-          </Label>
-        )}
         {end ?? (rest.onPress && <Icon name="chevron-forward" size={20} />)}
       </View>
       {children}
@@ -63,6 +61,7 @@ const styles = StyleSheet.create({
   divided: { borderTopWidth: 1, borderTopColor: COLORS.accentHalf },
   row: { minHeight: SIZE.glove, justifyContent: 'center', paddingVertical: SPACE.gap, gap: SPACE.tight },
   line: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
-  words: { flex: 1 },
-  value: { maxWidth: '60%', textAlign: 'right' },
+  // A value that does not fit beside its label goes below it.
+  text: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.gap },
+  words: { flexGrow: 1, flexShrink: 1 },
 });

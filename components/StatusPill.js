@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { LINK } from '../constants/link.js';
 import { COLORS, RADIUS, SPACE } from '../constants/theme.js';
-import { Label } from './Label';
+import { Label, MOST_TEXT_GROWTH } from './Label';
 
 export const LINK_COLORS = {
   [LINK.disconnected]: COLORS.muted,
@@ -14,7 +14,12 @@ export function StatusPill({ text, color, ...rest }) {
   return (
     <View style={styles.pill} {...rest}>
       <View style={[styles.dot, { backgroundColor: color }]} />
-      <Label type="small" style={styles.word}>
+      <Label
+        type="small"
+        numberOfLines={1}
+        maxFontSizeMultiplier={MOST_TEXT_GROWTH.control}
+        style={styles.word}
+      >
         {text}
       </Label>
     </View>

@@ -5,25 +5,25 @@ import { CAMERA_TYPES } from '../constants/records.js';
 import { distanceM } from '../engine/measures/geo.js';
 import { placesByDistance } from '../engine/places/byDistance.js';
 import { useNearestCameras } from '../services/storage/cameras.service';
-import { clock } from '../services/phone/clock.service';
 import { useHazards, useRide } from '../context/rideStore';
 
 function positionAfter(known, stepM) {
   const { fix } = useRide.getState().motion;
-  return fix && (!known || distanceM(known, fix) >= stepM) ? { lat: fix.lat, lon: fix.lon } : known;
+  if (!fix) return null;
+  return known && distanceM(known, fix) < stepM ? known : { lat: fix.lat, lon: fix.lon };
 }
 
-/** The rider's last position, in steps of `stepM` and only while the screen is in front. Null before any fix. */
+/** The rider's last position, in steps of `stepM` and only while the screen is in front. Null while the engine has none. */
 export function useRiderPosition(stepM) {
   const [position, setPosition] = useState(() => positionAfter(null, stepM));
   useFocusEffect(
     useCallback(() => {
-      let known = null;
+      let known;
       const follow = () => {
         const next = positionAfter(known, stepM);
         if (next === known) return;
         known = next;
-        setPosition((shown) => (shown && distanceM(shown, next) === 0 ? shown : next));
+        setPosition((shown) => (shown && next && distanceM(shown, next) === 0 ? shown : next));
       };
       follow();
       return useRide.subscribe(follow);
@@ -32,20 +32,30 @@ export function useRiderPosition(stepM) {
   return position;
 }
 
+const ofType = (records, type) => records.filter((record) => type === null || record.type === type);
+
 /** Stored cameras and the rider's hazards, nearest to `centre` first, each with a `label`. */
 export function useNearbyPlaces(centre, limit, { type = null, mineOnly = false } = {}) {
   const { t } = useTranslation();
   const hazards = useHazards();
-  const wantsCameras = !mineOnly && (type === null || CAMERA_TYPES.includes(type));
-  const { data: cameras, isError, isLoading } = useNearestCameras(wantsCameras ? centre : null, type, limit);
+  // A rider's own camera has no finer type, and whoever asks for cameras means the stored ones too.
+  const cameraType = type === 'camera' ? null : type;
+  const wantsCameras = Boolean(centre) && !mineOnly && (cameraType === null || CAMERA_TYPES.includes(type));
+  const {
+    data: cameras,
+    isError,
+    isLoading,
+  } = useNearestCameras(wantsCameras ? centre : null, cameraType, limit);
   const places = useMemo(() => {
     // The last answer stays while the next is read, and may be for another filter.
-    const ofType = (records) => records.filter((record) => type === null || record.type === type);
-    const found = { cameras: wantsCameras ? ofType(cameras ?? []) : [], hazards: ofType(hazards) };
-    return placesByDistance(found, centre, clock.wallNow(), limit).map((place) => ({
+    const found = {
+      cameras: wantsCameras ? ofType(cameras ?? [], cameraType) : [],
+      hazards: ofType(hazards, type),
+    };
+    return placesByDistance(found, centre, limit).map((place) => ({
       ...place,
       label: t(`type.${place.type}`),
     }));
-  }, [cameras, hazards, centre, limit, type, wantsCameras, t]);
+  }, [cameras, hazards, centre, limit, type, cameraType, wantsCameras, t]);
   return { places, isError, isLoading };
 }

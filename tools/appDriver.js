@@ -22,6 +22,8 @@ export async function createAppDriver(page, url) {
   const tap = (name) => press(button(name));
   const tab = (name) => press(page.getByRole('tab', { name }));
 
+  const choose = (name) => press(page.getByRole('radio', { name, exact: true }));
+
   /** Waits until the next tap cannot be taken for the second of a double tap. */
   const pause = () =>
     page.waitForFunction((ms) => !(performance.now() - window.tappedAt < ms), DOUBLE_TAP.withinMs);
@@ -54,6 +56,7 @@ export async function createAppDriver(page, url) {
     press,
     tap,
     tab,
+    choose,
     menu,
     launch,
     /** A first launch, through onboarding to Home. */
@@ -62,6 +65,11 @@ export async function createAppDriver(page, url) {
       await tap('Skip');
       await tap('Continue');
       await button('Start trip').waitFor();
+    },
+    /** Changes the permissions as a rider does, in the phone's settings. */
+    async grant(permissions) {
+      await phone('set', { permissions });
+      await phone('setForeground', true);
     },
     async connect() {
       await menu('Dashboard link');

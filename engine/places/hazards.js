@@ -2,17 +2,17 @@ import * as v from 'valibot';
 import { HAZARD_LIFE_MS, HAZARD_NOTE_CHARS, HAZARD_TYPES, SPEED_LIMIT_KMH } from '../../constants/records.js';
 import { numberOrNull, oneOf, record, text } from '../input/fields.js';
 import { headingOrNull, POSITION } from './records.js';
-import { fromKmh, shownSpeed, toKmh } from '../measures/units.js';
+import { shownSpeed, toKmh } from '../measures/units.js';
 
 export const characterCount = (note) => Array.from(note).length;
 
 export const expiryMs = ({ expiresAt }) => (expiresAt ? Date.parse(expiresAt) : Infinity);
 export const hasExpired = (hazard, wallMs) => expiryMs(hazard) <= wallMs;
 
-/** The limits that the form takes, in the rider's units. */
+/** The limits that the form takes, in the rider's units. Rounded as a saved limit is shown, so each passes again. */
 export const limitRange = (units) => ({
-  min: SPEED_LIMIT_KMH.min,
-  max: Math.floor(fromKmh(SPEED_LIMIT_KMH.max, units)),
+  min: shownSpeed(SPEED_LIMIT_KMH.min, units),
+  max: shownSpeed(SPEED_LIMIT_KMH.max, units),
 });
 
 const formSchema = (units) =>
@@ -49,7 +49,9 @@ export function hazardFromForm(form, saved, units, wallMs) {
   const { type, position, heading, limit, note } = result.output;
   const updatedAt = new Date(wallMs).toISOString();
   const createdAt = saved.createdAt ?? updatedAt;
-  const expiry = saved.expiresAt ?? new Date(wallMs + HAZARD_LIFE_MS).toISOString();
+  // One that expired while it was being edited is reported anew.
+  const keepsExpiry = saved.expiresAt && !hasExpired(saved, wallMs);
+  const expiry = keepsExpiry ? saved.expiresAt : new Date(wallMs + HAZARD_LIFE_MS).toISOString();
   return {
     hazard: {
       id: saved.id,

@@ -1,7 +1,7 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button } from '../../components/Button';
+import { Button, ButtonRow } from '../../components/Button';
 import { Confirm } from '../../components/Confirm';
 import { Page } from '../../components/Page';
 import { Row, RowGroup } from '../../components/Rows';
@@ -32,7 +32,7 @@ export function AlertDetailScreen({ navigation, route }) {
   }
 
   const footer = hazard && (
-    <>
+    <ButtonRow>
       <Button
         title={t('common.edit')}
         icon="create-outline"
@@ -44,7 +44,7 @@ export function AlertDetailScreen({ navigation, route }) {
         look="quiet"
         onPress={() => setIsAsking(true)}
       />
-    </>
+    </ButtonRow>
   );
   const limit =
     place.speedLimitKmh === null ? t('place.noLimit') : speedWithUnits(place.speedLimitKmh, units);

@@ -9,9 +9,8 @@ import { Page } from '../../components/Page';
 import { PAGE_ROWS, PagedList } from '../../components/PagedList';
 import { CAMERA_TYPES, HAZARD_TYPES } from '../../constants/records.js';
 import { SPACE } from '../../constants/theme.js';
-import { currentPosition } from '../../context/actions/hazards';
 import { useNearbyPlaces, useRiderPosition } from '../../hooks/nearbyPlaces';
-import { useIsGranted } from '../../context/rideStore';
+import { useGpsTrouble } from '../../hooks/useGpsTrouble';
 import { PermissionHint } from '../permissions/PermissionHint';
 import { CameraDatabaseCard } from './CameraDatabaseCard';
 import { PlaceCard } from './PlaceCard';
@@ -23,7 +22,7 @@ export function AlertsScreen({ navigation }) {
   const [type, setType] = useState(null);
   const [mineOnly, setMineOnly] = useState(false);
   const [limit, setLimit] = useState(PAGE_ROWS);
-  const canLocate = useIsGranted('location');
+  const gpsTrouble = useGpsTrouble();
   const position = useRiderPosition(SORT_AGAIN_M);
   const { places, isError, isLoading } = useNearbyPlaces(position, limit, { type, mineOnly });
   const types = [...CAMERA_TYPES, ...HAZARD_TYPES].map((name) => [name, t(`type.${name}`)]);
@@ -47,11 +46,11 @@ export function AlertsScreen({ navigation }) {
       />
       <CameraDatabaseCard />
       <PermissionHint name="location" text={t('alerts.needsLocation')} />
-      {canLocate && !position && <Hint icon="locate-outline" text={t('ride.waiting')} />}
+      {gpsTrouble && <Hint icon="locate-outline" text={t(gpsTrouble)} />}
       {isError && <Hint isError text={t('common.unreadable')} />}
     </View>
   );
-  const report = () => navigation.navigate('HazardForm', { position: currentPosition() });
+  const report = () => navigation.navigate('HazardForm');
 
   return (
     <Page

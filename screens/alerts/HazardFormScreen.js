@@ -14,22 +14,29 @@ import { submitHazard } from '../../context/actions/hazards';
 import { useRide, useSettings } from '../../context/rideStore';
 import { showToast } from '../../context/toastStore';
 import { characterCount, formOf, limitRange } from '../../engine/places/hazards.js';
+import { useHeldFix } from './currentFix';
+import { HeadingField } from './HeadingField';
 import { PositionPicker } from './PositionPicker';
 
-const BLANK = { type: null, heading: '', limit: '', note: '' };
+const BLANK = { type: null, position: null, heading: '', limit: '', note: '' };
 
-/** Edits `hazard`, or reports a new one at `position`, which is where the rider was when they tapped Report. */
+/** Edits `hazard`, or reports a new one where the rider was when they tapped Report. */
 export function HazardFormScreen({ navigation, route }) {
   const { t } = useTranslation();
   const { units } = useSettings();
-  const { hazard, position } = route.params;
-  const [opened] = useState(() => (hazard ? formOf(hazard, units) : { ...BLANK, position }));
+  const hazard = route.params?.hazard;
+  const [fix, retakeFix] = useHeldFix();
+  const [opened] = useState(() =>
+    hazard ? { ...formOf(hazard, units), way: 'saved' } : { ...BLANK, way: 'here' },
+  );
   const [form, setForm] = useState(opened);
   const [badFields, setBadFields] = useState([]);
   const [leaving, setLeaving] = useState(null);
   const [submitted, setSubmitted] = useState(null);
   const status = useRide(({ hazardSave }) => (hazardSave?.hazard === submitted ? hazardSave.status : null));
   const isSaved = status === 'saved';
+  const positions = { saved: opened.position, here: fix && { lat: fix.lat, lon: fix.lon }, pin: form.pin };
+  const position = positions[form.way];
 
   usePreventRemove(form !== opened && !isSaved, ({ data }) => setLeaving(data.action));
   useEffect(() => {
@@ -39,7 +46,7 @@ export function HazardFormScreen({ navigation, route }) {
   }, [isSaved, navigation]);
 
   function save() {
-    const result = submitHazard(form, hazard);
+    const result = submitHazard({ ...form, position }, hazard);
     setSubmitted(result.hazard ?? null);
     setBadFields(result.badFields ?? []);
   }
@@ -48,13 +55,18 @@ export function HazardFormScreen({ navigation, route }) {
     setForm((typed) => ({ ...typed, [name]: value }));
     setBadFields((names) => names.filter((bad) => bad !== name));
   };
+  function chooseWay(way) {
+    if (way === 'here' && hazard) retakeFix();
+    setForm({ ...form, way, pin: form.pin ?? position });
+  }
+
+  const faults = badFields.filter((name) => name !== 'position' || !position);
   const errorOf = (name) =>
-    badFields.includes(name) && t(`hazard.error.${name}`, { ...limitRange(units), most: HAZARD_NOTE_CHARS });
+    faults.includes(name) && t(`hazard.error.${name}`, { ...limitRange(units), most: HAZARD_NOTE_CHARS });
   const typed = (name) => ({ value: form[name], onChangeText: change(name), error: errorOf(name) });
 
   // The field at fault may be scrolled out of sight.
-  const trouble =
-    status === 'failed' ? t('problem.storageFailed') : badFields.length > 0 && t('hazard.checkFields');
+  const trouble = status === 'failed' ? t('hazard.notStored') : faults.length > 0 && t('hazard.checkFields');
   const footer = (
     <>
       {trouble && (
@@ -77,12 +89,7 @@ export function HazardFormScreen({ navigation, route }) {
         />
       </Field>
       <Field label={t('place.position')} error={errorOf('position')}>
-        <PositionPicker
-          opened={opened.position}
-          isNew={!hazard}
-          value={form.position}
-          onChange={change('position')}
-        />
+        <PositionPicker positions={positions} way={form.way} onWay={chooseWay} onPin={change('pin')} />
       </Field>
       <TextField
         label={t('hazard.note', { used: characterCount(form.note), most: HAZARD_NOTE_CHARS })}
@@ -93,12 +100,7 @@ export function HazardFormScreen({ navigation, route }) {
         inputMode="numeric"
         {...typed('limit')}
       />
-      <TextField
-        label={t('hazard.heading')}
-        placeholder={t('hazard.headingHelp')}
-        inputMode="numeric"
-        {...typed('heading')}
-      />
+      <HeadingField reportedDeg={hazard ? null : fix?.headingDeg} {...typed('heading')} />
       <Label type="small" color={COLORS.muted}>
         {t('hazard.expiry')}
       </Label>

@@ -6,50 +6,49 @@ import { Label } from '../../components/Label';
 import { RideMap } from '../../components/map/RideMap';
 import { COLORS, RADIUS } from '../../constants/theme.js';
 import { positionText } from '../../engine/measures/units.js';
-import { config } from '../../services/config.service';
-import { northUpAt, useStartCamera } from '../map/startCamera';
+import { useMapTrouble } from '../../hooks/useMapTrouble';
+import { northUpAt, useStartViewpoint } from '../map/startViewpoint';
+import { PermissionHint } from '../permissions/PermissionHint';
 
-function PinMap({ opened, value, onChange }) {
+function PinMap({ pin, ...rest }) {
   const { t } = useTranslation();
-  const fallback = useStartCamera();
+  const fallback = useStartViewpoint();
+  const [start] = useState(pin ? northUpAt(pin) : fallback);
   const pins = useMemo(
-    () => (value ? [{ ...value, key: 'chosen', kind: 'chosen', label: t('hazard.pin') }] : []),
-    [value, t],
+    () => (pin ? [{ ...pin, key: 'chosen', kind: 'chosen', label: t('hazard.pin') }] : []),
+    [pin, t],
   );
-  return (
-    <RideMap
-      source={config.mapSource}
-      start={opened ? northUpAt(opened) : fallback}
-      pins={pins}
-      interactive
-      onPress={onChange}
-      style={styles.map}
-    />
-  );
+  return <RideMap start={start} pins={pins} interactive style={styles.map} {...rest} />;
 }
 
-/** `opened` is the position that the form began with, or null when there was no fix. */
-export function PositionPicker({ opened, isNew, value, onChange }) {
+/** `positions` holds one, or null, for each way to give it: 'saved' (only in an edit), 'here' and 'pin'. */
+export function PositionPicker({ positions, way, onWay, onPin }) {
   const { t } = useTranslation();
-  const [usesPin, setUsesPin] = useState(!opened);
-
-  function choose(pin) {
-    setUsesPin(pin);
-    if (!pin) onChange(opened);
-  }
-
-  const options = [
-    [false, t(isNew ? 'hazard.here' : 'hazard.asSaved')],
-    [true, t('hazard.pin')],
+  const { trouble, mapProps } = useMapTrouble();
+  // With no streets and nothing known to measure from, a tap could mean anywhere on Earth.
+  const canPin = !trouble || Boolean(positions.saved ?? positions.here);
+  const ways = [positions.saved && 'saved', 'here', canPin && 'pin'].filter(Boolean);
+  const showsMap = way === 'pin' && canPin;
+  const isWaiting = way === 'here' && !positions.here;
+  const words = [
+    isWaiting && t('hazard.noFix'),
+    !canPin && t('hazard.noMap', { reason: t(trouble) }),
+    showsMap && t('hazard.tapMap'),
+    positions[way] && positionText(positions[way]),
   ];
-  const words = [!opened && t('hazard.noFix'), usesPin && t('hazard.tapMap'), value && positionText(value)];
   return (
     <>
-      {opened && <Choices label={t('place.position')} options={options} value={usesPin} onChange={choose} />}
-      {usesPin && <PinMap opened={opened} value={value} onChange={onChange} />}
+      <Choices
+        label={t('place.position')}
+        options={ways.map((name) => [name, t(`hazard.${name}`)])}
+        value={way}
+        onChange={onWay}
+      />
+      {showsMap && <PinMap pin={positions.pin} onPress={onPin} {...mapProps} />}
       <Label testID="hazard-position" type="small" color={COLORS.muted}>
         {words.filter(Boolean).join(' ')}
       </Label>
+      {isWaiting && <PermissionHint name="location" text={t('hazard.needsLocation')} />}
     </>
   );
 }

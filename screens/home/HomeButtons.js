@@ -3,7 +3,6 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '../../components/Button';
 import { SPACE } from '../../constants/theme.js';
-import { currentPosition } from '../../context/actions/hazards';
 import { setOverlay } from '../../context/actions/settings';
 import { startTrip, stopTrip } from '../../context/actions/trips';
 import { useIsGranted, useRide } from '../../context/rideStore';
@@ -28,7 +27,7 @@ export function HomeButtons() {
         title={t('hazard.report')}
         icon="warning-outline"
         look="outline"
-        onPress={() => navigation.navigate('HazardForm', { position: currentPosition() })}
+        onPress={() => navigation.navigate('HazardForm')}
         style={styles.button}
       />
       {canOverlay && (

@@ -28,6 +28,6 @@ export function NearestAlert() {
     );
   }
   // With no position, "no alerts" would be a promise that the app cannot keep.
-  if (!isLocated) return <Hint icon="locate-outline" role="status" text={t('ride.waiting')} />;
+  if (!isLocated) return null;
   return <Hint icon="shield-checkmark-outline" role="status" text={t('home.noAlert')} />;
 }

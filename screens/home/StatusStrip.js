@@ -32,7 +32,7 @@ export function StatusStrip() {
 
 const styles = StyleSheet.create({
   strip: {
-    minHeight: SIZE.touch,
+    minHeight: SPACE.gap,
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'space-between',

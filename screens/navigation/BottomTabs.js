@@ -19,7 +19,9 @@ const TABS = [
 ];
 
 // A screen's last button lies where the tab bar appears, so the tabs too must ignore a second tap.
-const tabButton = ({ href: _link, ...props }) => <Touch {...props} role="tab" />;
+const tabButton = ({ href: _link, style, ...props }) => (
+  <Touch {...props} role="tab" style={[style, { paddingHorizontal: 0 }]} />
+);
 
 export function BottomTabs() {
   const { t } = useTranslation();

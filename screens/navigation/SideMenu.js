@@ -1,8 +1,10 @@
 import { createDrawerNavigator, DrawerContentScrollView } from '@react-navigation/drawer';
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Row, RowGroup } from '../../components/Rows';
 import { COLORS, SPACE } from '../../constants/theme.js';
+import { overlay } from '../../services/phone/overlay.service';
 import { BottomTabs } from './BottomTabs';
 
 const Drawer = createDrawerNavigator();
@@ -16,6 +18,7 @@ const ENTRIES = [
 
 function Entries({ navigation }) {
   const { t } = useTranslation();
+  useEffect(() => overlay.onOpen(() => navigation.closeDrawer()), [navigation]);
   function open(screen) {
     navigation.closeDrawer();
     navigation.navigate(screen);

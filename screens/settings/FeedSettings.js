@@ -1,31 +1,40 @@
 import { useTranslation } from 'react-i18next';
 import { RowGroup } from '../../components/Rows';
 import { changeSettings } from '../../context/actions/settings';
-import { useSettings } from '../../context/rideStore';
+import { useSettings, useShownPermission } from '../../context/rideStore';
 import { SenderList } from './SenderList';
 import { ChoiceRow, SwitchRow } from './SettingRows';
 
-const FEED_ICONS = {
-  turns: 'navigate-outline',
-  distance: 'resize-outline',
-  cameras: 'camera-outline',
-  hazards: 'warning-outline',
-  messages: 'chatbubble-outline',
+const FEEDS = {
+  turns: { icon: 'navigate-outline', needs: 'notifications' },
+  distance: { icon: 'resize-outline', needs: 'notifications' },
+  cameras: { icon: 'camera-outline', needs: 'location' },
+  hazards: { icon: 'warning-outline', needs: 'location' },
+  messages: { icon: 'chatbubble-outline', needs: 'notifications' },
 };
+
+function FeedSwitch({ feed, isOn }) {
+  const { t } = useTranslation();
+  const { icon, needs } = FEEDS[feed];
+  const isMissing = useShownPermission(needs) !== 'granted';
+  return (
+    <SwitchRow
+      icon={icon}
+      label={t(`feeds.${feed}`)}
+      note={isMissing ? t(`feeds.needs.${needs}`) : undefined}
+      value={isOn}
+      onChange={(on) => changeSettings({ feeds: { [feed]: on } })}
+    />
+  );
+}
 
 export function FeedSettings() {
   const { t } = useTranslation();
   const { feeds, messageFilter, allowedSenders } = useSettings();
   return (
     <RowGroup title={t('feeds.title')}>
-      {Object.entries(FEED_ICONS).map(([feed, icon]) => (
-        <SwitchRow
-          key={feed}
-          icon={icon}
-          label={t(`feeds.${feed}`)}
-          value={feeds[feed]}
-          onChange={(on) => changeSettings({ feeds: { [feed]: on } })}
-        />
+      {Object.keys(FEEDS).map((feed) => (
+        <FeedSwitch key={feed} feed={feed} isOn={feeds[feed]} />
       ))}
       <ChoiceRow
         icon="people-outline"

@@ -11,28 +11,26 @@ import { withSender } from '../../engine/messages/senders.js';
 export function SenderList({ senders, onChange }) {
   const { t } = useTranslation();
   const [typed, setTyped] = useState('');
-  const [refusal, setRefusal] = useState(null);
+  const [wasRefused, setWasRefused] = useState(false);
+  const { senders: longer, refusal } = withSender(senders, typed);
 
   function add() {
-    const result = withSender(senders, typed);
-    setRefusal(result.refusal);
-    if (result.refusal) return;
+    setWasRefused(Boolean(refusal));
+    if (refusal) return;
     setTyped('');
-    onChange(result.senders);
+    onChange(longer);
   }
 
   function type(text) {
     setTyped(text);
-    setRefusal(null);
+    setWasRefused(false);
   }
 
   return (
     <>
-      {senders.length === 0 && (
-        <Label type="small" color={COLORS.muted}>
-          {t('senders.none')}
-        </Label>
-      )}
+      <Label type="small" color={COLORS.muted}>
+        {t('senders.whole')} {senders.length === 0 && t('senders.none')}
+      </Label>
       {senders.map((sender) => (
         <View key={sender} style={styles.sender}>
           <Label style={styles.name}>{sender}</Label>
@@ -51,7 +49,7 @@ export function SenderList({ senders, onChange }) {
         onSubmitEditing={add}
         autoCapitalize="words"
         autoCorrect={false}
-        error={refusal && t(`senders.error.${refusal}`, { most: MAX_ALLOWED_SENDERS })}
+        error={wasRefused && refusal && t(`senders.error.${refusal}`, { most: MAX_ALLOWED_SENDERS })}
       />
       <Button title={t('senders.add')} look="outline" icon="add" onPress={add} />
     </>

@@ -17,6 +17,7 @@ export function SwitchRow({ value, onChange, ...rest }) {
       role="switch"
       aria-checked={value}
       aria-label={rest.label}
+      accessibilityHint={rest.note}
       onPress={() => onChange(!value)}
       end={track}
       {...rest}

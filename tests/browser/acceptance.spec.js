@@ -8,9 +8,10 @@ const HARBOUR = positionOf([0, 0]);
 
 test('1: with every permission denied, Home shows "--" and hints', async ({ page, app }) => {
   await app.launch('permissions=denied');
-  await app.tap('Next');
-  await app.tap('Next');
-  await expect(page.getByText('It stays on your phone')).toBeVisible();
+  for (const name of ['Warnings in good time', 'It stays on your phone']) {
+    await app.tap('Next');
+    await expect(page.getByRole('heading', { name })).toBeInViewport({ ratio: 1 });
+  }
   await app.tap('Next');
   await expect(page.getByText('Denied', { exact: true })).toHaveCount(5);
   await app.tap('Continue');
@@ -25,7 +26,7 @@ test('2: Connect turns the badge Connected, and the test message is one msg fram
   await app.open();
   await expect(page.getByTestId('link-badge')).toHaveText('Disconnected');
   await app.menu('Dashboard link');
-  await page.getByTestId(`device-${BIKE.id}`).getByRole('button', { name: 'Connect' }).click();
+  await app.press(page.getByTestId(`device-${BIKE.id}`).getByRole('button', { name: 'Connect' }));
   await expect(page.getByTestId('link-status')).toHaveText('Connected', { timeout: 5000 });
   await app.tap('Send test message');
   await app.wait(6000);
@@ -48,7 +49,7 @@ test('4: with the turns feed off no turn frame is sent', async ({ page, app }) =
   await app.open();
   await app.connect();
   await app.tab('Settings');
-  await page.getByRole('switch', { name: 'Turns' }).click();
+  await app.press(page.getByRole('switch', { name: 'Turns' }));
   await app.navigate(SPEC_SENTENCE);
   await app.wait(5000);
   expect(await app.frames('turn')).toEqual([]);
@@ -59,8 +60,8 @@ test('5: only a listed sender is forwarded, cut to 40 characters', async ({ page
   await app.open();
   await app.connect();
   await app.tab('Settings');
-  await page.getByRole('switch', { name: 'WhatsApp messages' }).click();
-  await page.getByRole('radio', { name: 'Only these names' }).click();
+  await app.press(page.getByRole('switch', { name: 'WhatsApp messages' }));
+  await app.choose('Only these names');
   await page.getByLabel('Contact name').fill('  ana ');
   await app.tap('Add name');
   await app.phone('post', whatsApp('Ben', 'Where are you?'));
@@ -94,16 +95,16 @@ test('7: a hazard is reported, listed under Mine, edited and deleted', async ({ 
   await app.tab('Alerts');
   await expect(page.getByText('No alerts here')).toBeVisible();
   await reportHazard(page, app, 'Debris', 'Gravel');
-  await page.getByRole('checkbox', { name: 'Mine only' }).click();
+  await app.press(page.getByRole('checkbox', { name: 'Mine only' }));
   await expect(page.getByTestId('place')).toHaveText([/Debris.*Gravel.*Mine/]);
-  await page.getByTestId('place').click();
+  await app.press(page.getByTestId('place'));
   await app.tap('Edit');
   await page.getByLabel(/^Note/).fill('Oil');
   await app.tap('Save');
   await expect(app.button('Edit')).toBeVisible();
   expect(await app.sql('SELECT type, note FROM hazards')).toEqual([{ type: 'debris', note: 'Oil' }]);
   await app.tap('Delete');
-  await page.getByRole('dialog').getByRole('button', { name: 'Delete' }).click();
+  await app.press(page.getByRole('dialog').getByRole('button', { name: 'Delete' }));
   await expect(page.getByText('No alerts here')).toBeVisible();
   expect(await app.sql('SELECT * FROM hazards')).toEqual([]);
 });
@@ -113,7 +114,7 @@ test('8: a database camera offers no edit or delete', async ({ page, app }) => {
   await app.updateCameras();
   await app.fix(HARBOUR, 0);
   await app.tab('Alerts');
-  await page.getByTestId('place').first().click();
+  await app.press(page.getByTestId('place').first());
   await expect(page.getByText('Database demo-1', { exact: true })).toBeVisible();
   await expect(page.getByText('50 km/h')).toBeVisible();
   await expect(page.getByRole('button', { name: /Edit|Delete/ })).toHaveCount(0);
@@ -159,7 +160,7 @@ test('10: over another app the bubble shows speed and turn, and takes drag, tap 
   await bubble.click({ delay: 1200 });
   await app.phone('setForeground', true);
   await app.phone('setForeground', false);
-  await expect(page.getByText('Another app')).toBeVisible();
+  await expect(page.getByText('Another app', { exact: true })).toBeVisible();
   await expect(bubble).toHaveCount(0);
 });
 
@@ -181,7 +182,7 @@ test('12: Delete all data returns to onboarding with empty lists', async ({ page
   await app.fix(HARBOUR, 0);
   await reportHazard(page, app, 'Police', 'Lay-by');
   await app.tab('Settings');
-  await page.getByRole('radio', { name: 'mph' }).click();
+  await app.choose('mph');
   await app.tap('Delete all data');
   await app.tap('Delete everything');
   await app.tap('Skip');

@@ -38,7 +38,7 @@ test('through a ride with messages, no notification text reaches a request, a lo
   await app.updateCameras();
   await app.tap('Start trip');
   await app.tab('Settings');
-  await page.getByRole('switch', { name: 'WhatsApp messages' }).click();
+  await app.press(page.getByRole('switch', { name: 'WhatsApp messages' }));
   await app.menu('Car screen');
   await app.navigate('300 m · Turn left onto Zanzibar Road');
   await app.phone('post', whatsApp('Quillfeather', 'Bring the marmalade'));

@@ -30,7 +30,7 @@ test('the demo plays a ride onto the dashboard, and the ignition drops and resto
 
 test('Dashboard link names each error, and forgets the bike', async ({ page, app }) => {
   const connect = ({ id }) =>
-    page.getByTestId(`device-${id}`).getByRole('button', { name: 'Connect' }).click();
+    app.press(page.getByTestId(`device-${id}`).getByRole('button', { name: 'Connect' }));
   await app.open();
   await app.phone('setBluetooth', false);
   await app.menu('Dashboard link');
@@ -45,7 +45,7 @@ test('Dashboard link names each error, and forgets the bike', async ({ page, app
   expect(await app.sql('SELECT * FROM bike')).toEqual([]);
   await app.launch('permissions=denied');
   await app.menu('Dashboard link');
-  await page.getByRole('button', { name: /needs the Nearby devices permission/ }).click();
+  await app.press(page.getByRole('button', { name: /needs the Nearby devices permission/ }));
   await expect(page.getByText(BIKE.name)).toBeVisible();
 });
 
@@ -79,7 +79,7 @@ test('a bad form value gets a message at its field and loses nothing', async ({ 
   await app.tap('Cancel');
   await expect(page.getByLabel(/^Speed limit/)).toHaveValue('5o');
 
-  await page.getByRole('radio', { name: 'Road works' }).click();
+  await app.choose('Road works');
   await page.getByLabel(/^Note/).fill(AWKWARD);
   await page.getByLabel(/^Speed limit/).fill('30');
   await page.getByLabel(/^Heading/).fill('');
@@ -99,8 +99,8 @@ for (const map of ['on', 'off']) {
     await app.open(`map=${map}`);
     await app.fix(HARBOUR, 0);
     await app.tap('Report hazard');
-    await page.getByRole('radio', { name: 'Accident' }).click();
-    await page.getByRole('radio', { name: 'Pin on the map' }).click();
+    await app.choose('Accident');
+    await app.choose('Pin on the map');
     await expect(page.getByTestId('pin-chosen')).toBeVisible();
     const { width, height } = await page.getByTestId('map').boundingBox();
     await page.getByTestId('map').click({ position: { x: width / 2 + 100, y: height / 2 - 50 } });
@@ -114,7 +114,7 @@ for (const map of ['on', 'off']) {
     await page.getByLabel('Search address').fill('Elm Street');
     await expect(page.getByText('No results')).toBeVisible();
     await page.getByLabel('Search address').fill('CAFE');
-    await page.getByRole('button', { name: 'Öl am Café' }).click();
+    await app.press(page.getByRole('button', { name: 'Öl am Café' }));
     await page.getByTestId('pin-hazard').click();
     await expect(app.button('Edit')).toBeVisible();
   });
@@ -134,9 +134,9 @@ test('Alerts lists by distance and filters by type and owner', async ({ page, ap
     /Average/,
     /Mobile/,
   ]);
-  await page.getByRole('radio', { name: 'Average speed' }).click();
+  await app.choose('Average speed');
   await expect(page.getByTestId('place')).toHaveCount(2);
-  await page.getByRole('checkbox', { name: 'Mine only' }).click();
+  await app.press(page.getByRole('checkbox', { name: 'Mine only' }));
   await expect(page.getByText('No alerts here')).toBeVisible();
 });
 
@@ -152,14 +152,14 @@ test('hazards, trips, settings and the bike survive a restart, and a trip can be
   await reportHazard(page, app, 'Camera', 'Behind the hedge');
   await app.wait(5000);
   await app.tab('Settings');
-  await page.getByRole('radio', { name: 'Only these names' }).click();
+  await app.choose('Only these names');
   await page.getByLabel('Contact name').fill(AWKWARD);
   await app.tap('Add name');
   await page.getByRole('slider', { name: 'Alert distance' }).click();
   await app.tap('Play test tone');
   await expect.poll(app.tones).toEqual(['alert']);
-  await page.getByRole('radio', { name: 'mph' }).click();
-  await page.getByRole('radio', { name: 'Deutsch' }).click();
+  await app.choose('mph');
+  await app.choose('Deutsch');
 
   await app.launch('permissions=granted');
   await expect(page.getByTestId('link-badge')).toHaveText('Verbunden');
@@ -168,10 +168,10 @@ test('hazards, trips, settings and the bike survive a restart, and a trip can be
   await app.tab('Einstellungen');
   await expect(page.getByText(AWKWARD)).toBeVisible();
   await expect(page.getByText('3610 ft')).toBeVisible();
-  await page.getByRole('radio', { name: 'English' }).click();
+  await app.choose('English');
   await app.menu('Trips');
   await expect(page.getByTestId('trip')).toContainText(/15 seconds.*660 ft.*45 mph/);
-  await page.getByRole('button', { name: /^Delete:/ }).click();
+  await app.press(page.getByRole('button', { name: /^Delete:/ }));
   await app.tap('Delete');
   await expect(page.getByText('No trips yet')).toBeVisible();
 });

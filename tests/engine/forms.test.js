@@ -1,3 +1,4 @@
+import { HAZARD_LIFE_MS, SPEED_LIMIT_KMH } from '../../constants/records.js';
 import { DEFAULT_SETTINGS } from '../../constants/settings.js';
 import { formOf, hazardFromForm } from '../../engine/places/hazards.js';
 import { withSender } from '../../engine/messages/senders.js';
@@ -20,10 +21,18 @@ describe('a hazard', () => {
     });
   });
 
+  test('that expired while it was being edited is saved for 7 more days', () => {
+    const { hazard } = hazardFromForm(FORM, report({}).hazard, 'kmh', NOW + HAZARD_LIFE_MS);
+    expect(hazard.expiresAt).toBe('2027-03-15T10:00:00.000Z');
+  });
+
   test('takes its limit in the rider’s units, and keeps an untouched one exactly', () => {
     expect(report({ limit: ' 30 ' }, 'mph').hazard.speedLimitKmh).toBe(48);
-    const { hazard } = report({ limit: '100' });
-    expect(hazardFromForm(formOf(hazard, 'mph'), hazard, 'mph', NOW).hazard.speedLimitKmh).toBe(100);
+    for (let kmh = SPEED_LIMIT_KMH.min; kmh <= SPEED_LIMIT_KMH.max; kmh += 1) {
+      const { hazard } = report({ limit: String(kmh) });
+      expect(hazardFromForm(formOf(hazard, 'mph'), hazard, 'mph', NOW)).toEqual({ hazard });
+    }
+    expect(['2', '187'].map((limit) => report({ limit }, 'mph').badFields)).toEqual([['limit'], ['limit']]);
   });
 
   test('names every bad field, and counts an emoji as one character', () => {
