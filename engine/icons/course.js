@@ -18,16 +18,18 @@ const BENDS = [
   // Only its long stem tells a sharp turn from a roundabout's sharpest exit.
   { kind: 'turn', head: [101, 152], shaft: [80, 150], minStemPx: 7 },
   { kind: 'uturn', head: [164, 200], shaft: [152, 200], minStemPx: 4 },
+  // Between slight and a turn: it is read only beside a faint road.
+  { kind: 'wide', head: [40, 82], shaft: [40, 76], minStemPx: 0 },
 ];
 const HALFWAY_DEG = [30, 68];
 const MAX_HALFWAY_WOBBLE_DEG = 2;
 const KINK_DEG_PER_PX = 9;
 const DWELL_DEG_PER_PX = 3;
 
-const KEEP_FOOT_DEG = [-14, 45];
-const KEEP_SLANT_DEG = [24, 74];
-const KEEP_END_DEG = [-12, 28];
-const MIN_KEEP_SHIFT_PX = 3;
+const S_FOOT_DEG = [-14, 60];
+const S_SLANT_DEG = [22, 80];
+const S_END_DEG = [-12, 28];
+const MIN_S_SHIFT_PX = 2;
 
 const ENTRY_DEG = [35, 100];
 const EXIT_DEG = [-200, 112];
@@ -79,19 +81,20 @@ function bendOf(course) {
   const bend = BENDS.find(({ head, shaft }) => within(exit, head) && within(end, shaft));
   if (!bend || headings.findIndex((heading) => heading > FIRST_BEND_DEG) < bend.minStemPx) return null;
   // A shaft that is still swinging at the neck may have hidden a second bend under the head.
-  const isDoubtful =
-    bend.kind === 'slight' ? Math.abs(rates[rates.length - 1]) >= KINK_DEG_PER_PX : dwellsHalfway(course);
+  const isDoubtful = ['slight', 'wide'].includes(bend.kind)
+    ? Math.abs(rates[rates.length - 1]) >= KINK_DEG_PER_PX
+    : dwellsHalfway(course);
   return isDoubtful ? null : bend.kind;
 }
 
 /** An S that ends upright, to one side of its foot. */
-const isKeep = ({ headings, end, exit, shift }) =>
+const isS = ({ headings, end, exit, shift }) =>
   Math.abs(exit) <= UPRIGHT_DEG &&
-  within(headings[0], KEEP_FOOT_DEG) &&
-  within(end, KEEP_END_DEG) &&
-  within(Math.max(...headings), KEEP_SLANT_DEG) &&
+  within(headings[0], S_FOOT_DEG) &&
+  within(end, S_END_DEG) &&
+  within(Math.max(...headings), S_SLANT_DEG) &&
   Math.min(...headings) >= -UPRIGHT_DEG &&
-  shift >= MIN_KEEP_SHIFT_PX;
+  shift >= MIN_S_SHIFT_PX;
 
 /** A kink one way, an arc the other way, and a kink back out. */
 const isRoundabout = ({ rates, end, exit, swing, shift }) =>
@@ -105,8 +108,11 @@ const isRoundabout = ({ rates, end, exit, swing, shift }) =>
     (end - swing.to >= MIN_SHAFT_KINK_DEG && exit - end <= MAX_HIDDEN_KINK_DEG)) &&
   (Math.abs(exit) > FIRST_BEND_DEG || shift <= MAX_THROUGH_SHIFT_PX);
 
-/** The maneuver of a shaft whose head points along `headDeg`. Null when unsure. */
-export function maneuverOfCourse({ line, swell }, headDeg) {
+/**
+ * The course of a shaft whose head points along `headDeg`, or null when unsure. Its `kind` is 'straight', 's',
+ * 'roundabout' or one of BENDS, which turns by `bendDeg`. `side` is that of the first bend: 1 right, -1 left.
+ */
+export function courseOf({ line, swell }, headDeg) {
   const drawn = headingsAlong(line);
   if (Math.abs(drawn[0]) > MAX_FOOT_SLANT_DEG) return null;
   const shift = line[line.length - 1].x - line[0].x;
@@ -114,19 +120,18 @@ export function maneuverOfCourse({ line, swell }, headDeg) {
   if (firstBend === undefined) {
     const isUpright = [...drawn, headDeg].every((heading) => Math.abs(heading) <= UPRIGHT_DEG);
     return isUpright && Math.abs(shift) <= MAX_STRAIGHT_SHIFT_PX && swell <= MAX_STRAIGHT_SWELL_PX
-      ? 'straight'
+      ? { kind: 'straight' }
       : null;
   }
 
   // From here on the first bend is to the right, so that both sides share one set of rules.
-  const sign = Math.sign(firstBend);
-  const side = sign > 0 ? 'right' : 'left';
-  const headings = drawn.map((heading) => heading * sign);
+  const side = Math.sign(firstBend);
+  const headings = drawn.map((heading) => heading * side);
   const end = headings[headings.length - 1];
-  const exit = end + turnDeg(end, headDeg * sign);
+  const exit = end + turnDeg(end, headDeg * side);
   const rates = headings.slice(1).map((heading, index) => heading - headings[index]);
-  const course = { headings, rates, end, exit, shift: shift * sign, swing: backswingOf(headings) };
-  if (isRoundabout(course)) return 'roundabout';
-  const bend = isKeep(course) ? 'slight' : bendOf(course);
-  return { slight: `slight_${side}`, turn: side, uturn: 'uturn' }[bend] ?? null;
+  const course = { headings, rates, end, exit, shift: shift * side, swing: backswingOf(headings) };
+  if (isRoundabout(course)) return { kind: 'roundabout' };
+  const kind = isS(course) ? 's' : bendOf(course);
+  return kind && { kind, side, bendDeg: (exit + end) / 2 };
 }

@@ -1,6 +1,6 @@
 import { turnDeg } from '../measures/geo.js';
 import { PINHOLE_AREA } from './outlines.js';
-import { boundsOf, distance, headingDeg, offsetRight, within } from './plane.js';
+import { boundsOf, distance, headingDeg, offsetRight, uprightOf, within } from './plane.js';
 
 // A head is the stretch of outline between two armpits: the concave corners where barbs meet the shaft.
 const CORNER_REACH_PX = 2;
@@ -57,13 +57,6 @@ function axisOf(edge) {
   const size = Math.hypot(across.x, across.y) || 1;
   return { centre, forward: { x: across.y / size, y: -across.x / size } };
 }
-
-/** The edge as seen with its axis upright: x to the right of the axis, and y toward the tip. */
-const uprightOf = (edge, { centre, forward }) =>
-  edge.map(({ x, y }) => ({
-    x: (y - centre.y) * forward.x - (x - centre.x) * forward.y,
-    y: (x - centre.x) * forward.x + (y - centre.y) * forward.y,
-  }));
 
 function isStraight(points, from, to, tolerance) {
   for (let index = from + 1; index < to; index++) {

@@ -1,6 +1,7 @@
+import { cellsOf, FULL, ICON_SIZE } from './cells.js';
 import { boundsOf, evenlySpaced, smoothed } from './plane.js';
 
-export const ICON_SIZE = 32;
+export { ICON_SIZE };
 export const PINHOLE_AREA = 2;
 
 // A blank border spares every bounds check.
@@ -16,9 +17,7 @@ const STEP = [1, STRIDE, -1, -STRIDE];
 
 function inkOf(icon) {
   const ink = new Uint8Array(STRIDE * STRIDE);
-  icon.forEach((row, y) => {
-    for (let x = row.indexOf('#'); x >= 0; x = row.indexOf('#', x + 1)) ink[(y + 1) * STRIDE + x + 1] = 1;
-  });
+  for (const { x, y } of cellsOf(icon, FULL)) ink[Math.ceil(y) * STRIDE + Math.ceil(x)] = 1;
   return ink;
 }
 
@@ -51,7 +50,7 @@ const outlineOf = ({ edges, area }) => ({
 });
 
 /**
- * The outlines of an icon's `shapes` (clockwise) and of their `holes`, largest first. Specks of ink are left out.
+ * The outlines of an icon's `shapes` of full ink (clockwise) and of their `holes`, largest first. Specks of ink are left out.
  * Null when the picture is too busy to be a sign.
  */
 export function outlinesOf(icon) {

@@ -7,6 +7,19 @@ export const midpoint = (a, b) => ({ x: (a.x + b.x) / 2, y: (a.y + b.y) / 2 });
 /** 0 is up the picture, 90 is to the right and -90 to the left. */
 export const headingDeg = (from, to) => (Math.atan2(to.x - from.x, from.y - to.y) * 180) / Math.PI;
 
+/** One pixel along a heading. */
+export const stepAlong = (deg) => ({
+  x: Math.sin((deg * Math.PI) / 180),
+  y: -Math.cos((deg * Math.PI) / 180),
+});
+
+/** Points as seen with an axis upright: x to the right of the axis, and y along it from its `centre`. */
+export const uprightOf = (points, { centre, forward }) =>
+  points.map(({ x, y }) => ({
+    x: (y - centre.y) * forward.x - (x - centre.x) * forward.y,
+    y: (x - centre.x) * forward.x + (y - centre.y) * forward.y,
+  }));
+
 /** How far `point` lies to the right of the line from `from` to `to`. */
 export const offsetRight = (point, from, to) =>
   ((to.x - from.x) * (point.y - from.y) - (to.y - from.y) * (point.x - from.x)) / (distance(from, to) || 1);
@@ -14,6 +27,11 @@ export const offsetRight = (point, from, to) =>
 export const within = (value, [low, high]) => value >= low && value <= high;
 
 export const median = (values) => Float64Array.from(values).sort()[values.length >> 1];
+
+export const centroidOf = (points) => ({
+  x: points.reduce((sum, { x }) => sum + x, 0) / points.length,
+  y: points.reduce((sum, { y }) => sum + y, 0) / points.length,
+});
 
 export function boundsOf(points) {
   let [left, right, top, bottom] = [Infinity, -Infinity, Infinity, -Infinity];

@@ -1,5 +1,5 @@
 import QuickLRU from 'quick-lru';
-import { ICON_SIZE } from './outlines.js';
+import { ICON_SIZE } from './cells.js';
 import { readShape } from './readShape.js';
 
 const REMEMBERED_ICONS = 32;
@@ -17,9 +17,6 @@ export const isIcon = (icon) =>
 export function readIcon(icon) {
   if (!isIcon(icon)) return null;
   const key = icon.join('');
-  if (!answers.has(key)) {
-    const maneuver = readShape(icon);
-    answers.set(key, maneuver && { maneuver, exitDeg: null, isSetOff: false });
-  }
+  if (!answers.has(key)) answers.set(key, readShape(icon));
   return answers.get(key);
 }

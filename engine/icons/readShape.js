@@ -1,62 +1,46 @@
-import { withoutBranch } from './branch.js';
-import { maneuverOfCourse } from './course.js';
-import { isDestination } from './destination.js';
+import { turnDeg } from '../measures/geo.js';
+import { withDashesJoined } from './dashes.js';
+import { radialExitDeg } from './exit.js';
+import { figureOf } from './figure.js';
 import { headsOf } from './head.js';
-import { encloses, outlinesOf, PINHOLE_AREA } from './outlines.js';
-import { distance } from './plane.js';
-import { isFourWayRing, isRingWithExit } from './ring.js';
-import { shaftOf, turnsBack } from './shaft.js';
-import { partedAtTouch } from './touch.js';
+import { islandOf } from './island.js';
+import { maneuverOf } from './maneuver.js';
+import { outlinesOf } from './outlines.js';
+import { isAllTheWayRound } from './wayRound.js';
 
-const MIN_ARROW_PX = 12;
-const MIN_SPAN_OVER_STROKE = 1.45;
-const MAX_FOOT_LIFT_OVER_HEIGHT = 0.35;
-const MAX_PIECES = 6;
+// From here on, stem and exit can hide all the faint part of a ring.
+const LAST_EXITS_DEG = 135;
 
-function readStroke(shape, head) {
-  const shaft = shaftOf(head);
-  if (!shaft || head.span < shaft.width * MIN_SPAN_OVER_STROKE) return null;
-  if (shape.bottom - shaft.line[0].y > shape.height * MAX_FOOT_LIFT_OVER_HEIGHT) return null;
-  const maneuver = maneuverOfCourse(shaft, head.headingDeg);
-  // Only motorway exits are drawn tapered.
-  return !shaft.isTapered || maneuver?.startsWith('slight') ? maneuver : null;
+const MAX_HEAD_OFF_EXIT_DEG = 22;
+
+const signOf = (maneuver, details) => maneuver && { maneuver, exitDeg: null, isSetOff: false, ...details };
+
+function exitDegOf(icon, island, { shapes, holes }) {
+  const exitDeg = radialExitDeg(icon, island) ?? (isAllTheWayRound(icon, island) ? 180 : null);
+  // A ring all in full ink may be an app's one sign for every roundabout, whose arrow tells nothing.
+  if (exitDeg === null || (!island.isRingFaint && Math.abs(exitDeg) < LAST_EXITS_DEG)) return null;
+  const heads = headsOf(shapes[0], holes);
+  const agrees = (head) => Math.abs(turnDeg(head.headingDeg, exitDeg)) <= MAX_HEAD_OFF_EXIT_DEG;
+  return heads.length === 0 || heads.some(agrees) ? exitDeg : null;
 }
 
-function readFork(shape, head) {
-  const fork = withoutBranch(head.body);
-  if (!fork) return null;
-  const sideTaken = head.centre.x > fork.tip.x ? 'slight_right' : 'slight_left';
-  return readStroke(shape, { ...head, body: fork.body }) === sideTaken ? sideTaken : null;
+function isSetOffArrow(icon, shapes) {
+  const joined = withDashesJoined(icon, shapes);
+  const outlines = joined && outlinesOf(joined);
+  return Boolean(outlines) && figureOf(outlines)?.kind === 'straight';
 }
 
-function readArrow(shape, holes, head) {
-  // A barb that grazes the shaft leaves a pinhole, which is no ring.
-  const isGraze = (hole) => hole.area <= PINHOLE_AREA && distance(hole.centre, head.centre) <= head.span / 2;
-  const openings = holes.filter((hole) => encloses(shape, hole) && !isGraze(hole));
-  if (openings.length === 0) return readStroke(shape, head) ?? readFork(shape, head);
-  return openings.length === 1 && isRingWithExit(shape, openings[0], head) ? 'roundabout' : null;
-}
-
-function readTouchingArrow({ shapes, holes }) {
-  const parted = shapes.length === 1 && holes.length === 1 && partedAtTouch(shapes[0], holes[0]);
-  const heads = parted ? headsOf(parted, []) : [];
-  return heads.length === 1 && turnsBack(heads[0]) ? readStroke(shapes[0], heads[0]) : null;
-}
-
-/** The maneuver that a well-formed icon shows, or null when unsure. */
+/** The sign that a well-formed icon shows, or null when unsure. */
 export function readShape(icon) {
   const outlines = outlinesOf(icon);
-  if (!outlines || outlines.shapes.length === 0 || outlines.shapes.length > MAX_PIECES) return null;
-  const { shapes, holes } = outlines;
-  const [shape, ...pieces] = shapes;
-  if (Math.max(shape.width, shape.height) < MIN_ARROW_PX) return null;
-  if (holes.length > 0 && isFourWayRing(shapes, holes[0])) return 'roundabout';
+  if (!outlines || outlines.shapes.length === 0) return null;
 
-  const heads = headsOf(shape, holes);
-  if (heads.length > 1 || pieces.some((piece) => headsOf(piece, holes).length > 0)) return null;
-  if (heads.length === 0) return readTouchingArrow(outlines) ?? (isDestination(outlines) ? 'arrive' : null);
+  const island = islandOf(icon);
+  const exitDeg = island && exitDegOf(icon, island, outlines);
+  if (exitDeg !== null) return signOf('roundabout', { exitDeg });
+  if (isSetOffArrow(icon, outlines.shapes)) return signOf('straight', { isSetOff: true });
 
-  const maneuver = readArrow(shape, holes, heads[0]) ?? readTouchingArrow(outlines);
-  // Loose pieces may be the rest of a ring, which would make a plain arrow something else.
-  return pieces.length === 0 || maneuver === 'roundabout' ? maneuver : null;
+  const figure = figureOf(outlines);
+  const maneuver = figure && maneuverOf(icon, figure);
+  return island?.isRingFaint && maneuver !== 'roundabout' ? null : signOf(maneuver);
 }

@@ -1,13 +1,25 @@
+import { isDeepStrictEqual } from 'node:util';
 import * as fc from 'fast-check';
 
-import { readIcon as readSign } from '../../engine/icons/readIcon.js';
+import { readIcon } from '../../engine/icons/readIcon.js';
 import { readSharedJson } from '../../tools/sharedData.js';
-import { ARROW_KINDS, drawArrow, otherSide } from '../support/icons/arrows.js';
-import { ahead, arc, box, disc, iconFrom, mirrored, paint, stroke } from '../support/icons/canvas.js';
+import { ARROW_KINDS, drawArrow, drawSetOff, mirroredSign } from '../support/icons/arrows.js';
+import {
+  ahead,
+  arc,
+  box,
+  disc,
+  iconFrom,
+  iconOfCells,
+  mirrored,
+  paint,
+  stroke,
+} from '../support/icons/canvas.js';
 import { DESTINATION_KINDS, drawDestination, drawOther, OTHER_KINDS } from '../support/icons/pictures.js';
 import { testWithShared } from '../support/withShared.js';
 
 const SAMPLES = 'notifications/icons.json';
+const FAINT_SAMPLES = 'notifications/faint-icons.json';
 const SEEDS = Array.from({ length: 40 }, (_, index) => 5000 + index);
 const ANSWERS = [
   null,
@@ -21,18 +33,22 @@ const ANSWERS = [
   'arrive',
 ];
 
-const readIcon = (icon) => readSign(icon)?.maneuver ?? null;
+const maneuverIn = (icon) => readIcon(icon)?.maneuver ?? null;
 
+/** A sign that lacks only its exit is neither read nor misread. */
 function score(drawings) {
   const results = drawings.map((drawing) => ({ ...drawing, read: readIcon(drawing.icon) }));
+  const isRead = ({ read, sign, possible }) =>
+    isDeepStrictEqual(read, sign) || (Boolean(possible) && isDeepStrictEqual(read, possible));
+  const isUnsure = ({ read, sign }) => read === null || isDeepStrictEqual(read, { ...sign, exitDeg: null });
   return {
-    misread: results.filter(({ read, maneuver }) => read !== null && read !== maneuver),
-    share: results.filter(({ read, maneuver }) => read === maneuver).length / results.length,
+    misread: results.filter((result) => !isRead(result) && !isUnsure(result)),
+    share: results.filter(isRead).length / results.length,
   };
 }
 
 const lines = (width, ...paths) => paths.flatMap((path) => stroke(path, width));
-const readInk = (ink) => readIcon(paint({ ink }));
+const readInk = (ink) => maneuverIn(paint({ ink }));
 
 const UP_SHAFT = box(-1.5, 6, 1.5, 24);
 const UP_HEAD = [
@@ -43,8 +59,15 @@ const UP_HEAD = [
 
 testWithShared(SAMPLES, 'every sample icon gets its label', () => {
   const samples = readSharedJson(SAMPLES);
-  expect(samples.map(({ id, icon }) => [id, readIcon(icon)])).toEqual(
+  expect(samples.map(({ id, icon }) => [id, maneuverIn(icon)])).toEqual(
     samples.map((sample) => [sample.id, sample.expect]),
+  );
+});
+
+testWithShared(FAINT_SAMPLES, 'every sample with faint ink gets its label and its exit', () => {
+  const samples = readSharedJson(FAINT_SAMPLES);
+  expect(samples.map(({ id, icon }) => [id, readIcon(icon)])).toEqual(
+    samples.map((sample) => [sample.id, { exitDeg: null, isSetOff: false, ...sample.expect }]),
   );
 });
 
@@ -52,8 +75,14 @@ describe('drawn styles', () => {
   test.each(ARROW_KINDS)('most of kind "%s" are read, and none is misread', (kind) => {
     const { misread, share } = score(SEEDS.map((seed) => drawArrow(kind, seed)));
     expect(misread).toEqual([]);
-    // A thick fork's branch often runs into its head.
-    expect(share).toBeGreaterThanOrEqual(kind === 'fork' ? 0.7 : 0.8);
+    // The other road often runs into a thick head.
+    expect(share).toBeGreaterThanOrEqual(['fork', 'keep as an S'].includes(kind) ? 0.7 : 0.8);
+  });
+
+  test('a dashed stem is the set-off arrow', () => {
+    const { misread, share } = score(SEEDS.map(drawSetOff));
+    expect(misread).toEqual([]);
+    expect(share).toBeGreaterThanOrEqual(0.9);
   });
 
   test.each(DESTINATION_KINDS)('a %s is the destination', (kind) => {
@@ -68,9 +97,11 @@ describe('drawn styles', () => {
 
   test('a mirrored arrow gives the other side, or at worst no answer', () => {
     const drawings = ARROW_KINDS.flatMap((kind) => SEEDS.slice(0, 12).map((seed) => drawArrow(kind, seed)));
-    const pairs = drawings.map(({ icon }) => [otherSide(readIcon(icon)), readIcon(mirrored(icon))]);
-    const differing = pairs.filter(([expected, read]) => expected !== read);
-    expect(differing.filter((pair) => !pair.includes(null))).toEqual([]);
+    const pairs = drawings.map(({ icon }) => [mirroredSign(readIcon(icon)), readIcon(mirrored(icon))]);
+    const differing = pairs.filter(([expected, read]) => !isDeepStrictEqual(expected, read));
+    const clash = ([a, b]) =>
+      a && b && (a.maneuver !== b.maneuver || (a.exitDeg !== null && b.exitDeg !== null));
+    expect(differing.filter(clash)).toEqual([]);
     expect(differing.length).toBeLessThan(pairs.length * 0.05);
   });
 
@@ -163,14 +194,14 @@ describe('shapes that could mean two things', () => {
       const head = [ahead(neck, bendDeg - 90, 6.5), ahead(neck, bendDeg, 9), ahead(neck, bendDeg + 90, 6.5)];
       return paint({ ink: [...road, head] });
     };
-    expect(readIcon(tapered(55, 26))).toBe('slight_right');
-    expect(readIcon(mirrored(tapered(55, 26)))).toBe('slight_left');
-    expect(readIcon(tapered(90, 17))).toBeNull();
+    expect(maneuverIn(tapered(55, 26))).toBe('slight_right');
+    expect(maneuverIn(mirrored(tapered(55, 26)))).toBe('slight_left');
+    expect(maneuverIn(tapered(90, 17))).toBeNull();
   });
 
   test('a flag may be in three pieces only when it is chequered', () => {
     const ink = [box(0, 0, 3, 30), box(5, 0, 20, 16), box(22, 0, 28, 16)];
-    expect(readIcon(paint({ ink, cut: [box(8, 3, 12, 7), box(13, 9, 17, 13)] }))).toBe('arrive');
+    expect(maneuverIn(paint({ ink, cut: [box(8, 3, 12, 7), box(13, 9, 17, 13)] }))).toBe('arrive');
     expect(readInk(ink)).toBeNull();
   });
 
@@ -217,19 +248,20 @@ describe('any input', () => {
   });
 
   test('an arrow with patches flipped gives a known answer, and never the opposite side', () => {
+    const FLIPPED = { '#': '.', '+': '.', '.': '#' };
     const place = fc.nat(31);
     const size = fc.integer({ min: 1, max: 4 });
     const patches = fc.array(fc.tuple(place, place, size, size), { maxLength: 6 });
     fc.assert(
       fc.property(fc.constantFrom(...ARROW_KINDS), fc.nat(99_999), patches, (kind, seed, flips) => {
-        const { icon, maneuver } = drawArrow(kind, seed);
+        const { icon, sign } = drawArrow(kind, seed);
         const isFlipped = (x, y) =>
           flips.some(
             ([left, top, width, height]) => x >= left && x < left + width && y >= top && y < top + height,
           );
-        const read = readIcon(iconFrom((x, y) => (icon[y][x] === '#') !== isFlipped(x, y)));
+        const read = maneuverIn(iconOfCells((x, y) => (isFlipped(x, y) ? FLIPPED[icon[y][x]] : icon[y][x])));
         expect(ANSWERS).toContain(read);
-        expect(`${maneuver} ${read}`).not.toMatch(/left.*right|right.*left/);
+        expect(`${sign?.maneuver} ${read}`).not.toMatch(/left.*right|right.*left/);
       }),
       { seed: 1, numRuns: 150 },
     );

@@ -9,11 +9,11 @@ const dotAt = (index) => iconFrom((x, y) => y * 32 + x === index);
 beforeEach(() => readShape.mockReset());
 
 test.each([
-  ['left', 0],
+  [{ maneuver: 'left' }, 0],
   [null, 1],
-])('the answer %s is worked out once for equal icons', (answer, index) => {
+])('the answer %j is worked out once for equal icons', (answer, index) => {
   readShape.mockReturnValue(answer);
-  expect(readIcon(dotAt(index))).toBe(readIcon(dotAt(index)));
+  expect([readIcon(dotAt(index)), readIcon(dotAt(index))]).toEqual([answer, answer]);
   expect(readShape).toHaveBeenCalledTimes(1);
 });
 

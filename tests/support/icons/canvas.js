@@ -1,4 +1,5 @@
-const SIZE = 32;
+import { BLANK, FAINT, FULL, ICON_SIZE as SIZE } from '../../../engine/icons/cells.js';
+
 const SAMPLES = 3;
 const FINE = SIZE * SAMPLES;
 
@@ -77,27 +78,29 @@ function fill(fine, polygon, value) {
   }
 }
 
-export const iconFrom = (isInk) =>
-  Array.from({ length: SIZE }, (_, y) =>
-    Array.from({ length: SIZE }, (__, x) => (isInk(x, y) ? '#' : '.')).join(''),
-  );
+export const iconOfCells = (cellAt) =>
+  Array.from({ length: SIZE }, (_, y) => Array.from({ length: SIZE }, (__, x) => cellAt(x, y)).join(''));
+
+export const iconFrom = (isInk) => iconOfCells((x, y) => (isInk(x, y) ? FULL : BLANK));
 
 export const mirrored = (icon) => icon.map((row) => [...row].reverse().join(''));
 
-/** Draws `ink` less `cut`. `place` shares out the spare room, and `cover` is how much of a pixel must be inked. */
-export function paint({ ink, cut = [] }, { place = [0.5, 0.5], cover = 0.5 } = {}) {
-  const { left, top, width, height } = boundsOf(ink);
+/** Draws `ink` over `faint`, less `cut`. `place` shares out the spare room, and `cover` is how much of a pixel must be inked. */
+export function paint({ ink, faint = [], cut = [] }, { place = [0.5, 0.5], cover = 0.5 } = {}) {
+  const { left, top, width, height } = boundsOf([...ink, ...faint]);
   const [shiftX, shiftY] = [(SIZE - width) * place[0] - left, (SIZE - height) * place[1] - top];
   const toFine = (polygon) =>
     polygon.map(([x, y]) => [(x + shiftX) * SAMPLES - 0.5, (y + shiftY) * SAMPLES - 0.5]);
-  const fine = new Uint8Array(FINE * FINE);
-  ink.forEach((polygon) => fill(fine, toFine(polygon), 1));
-  cut.forEach((polygon) => fill(fine, toFine(polygon), 0));
-  return iconFrom((x, y) => {
-    let inked = 0;
+  const fine = Array(FINE * FINE).fill(BLANK);
+  faint.forEach((polygon) => fill(fine, toFine(polygon), FAINT));
+  ink.forEach((polygon) => fill(fine, toFine(polygon), FULL));
+  cut.forEach((polygon) => fill(fine, toFine(polygon), BLANK));
+  return iconOfCells((x, y) => {
+    const count = { [FULL]: 0, [FAINT]: 0, [BLANK]: 0 };
     for (let row = y * SAMPLES; row < (y + 1) * SAMPLES; row++) {
-      for (let column = x * SAMPLES; column < (x + 1) * SAMPLES; column++) inked += fine[row * FINE + column];
+      for (let column = x * SAMPLES; column < (x + 1) * SAMPLES; column++)
+        count[fine[row * FINE + column]] += 1;
     }
-    return inked >= cover * SAMPLES ** 2;
+    return [FULL, FAINT].find((cell) => count[cell] >= cover * SAMPLES ** 2) ?? BLANK;
   });
 }

@@ -52,7 +52,7 @@ export const DESTINATION_KINDS = Object.keys(DESTINATIONS);
 export function drawDestination(kind, seed) {
   const dice = diceFor(seed);
   const icon = paint(DESTINATIONS[kind](dice), { place: [dice.between(0, 1), dice.between(0, 1)] });
-  return { icon, maneuver: 'arrive' };
+  return { icon, sign: { maneuver: 'arrive', exitDeg: null, isSetOff: false } };
 }
 
 const OTHERS = {
@@ -88,4 +88,4 @@ const OTHERS = {
 
 export const OTHER_KINDS = Object.keys(OTHERS);
 
-export const drawOther = (kind, seed) => ({ icon: OTHERS[kind](diceFor(seed)), maneuver: null });
+export const drawOther = (kind, seed) => ({ icon: OTHERS[kind](diceFor(seed)), sign: null });

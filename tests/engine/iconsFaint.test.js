@@ -1,0 +1,144 @@
+import { readIcon } from '../../engine/icons/readIcon.js';
+import { mirroredSign } from '../support/icons/arrows.js';
+import { ahead, arc, box, headingOf, mirrored, paint, stroke } from '../support/icons/canvas.js';
+
+const WIDTH = 3.4;
+const CENTRE = [0, 0];
+const RADIUS = 5.5;
+const RING = arc(CENTRE, RADIUS, 0, 375);
+
+const road = (line) => stroke(line, WIDTH, { roundEnds: true });
+const sign = (maneuver, exitDeg = null) => ({ maneuver, exitDeg, isSetOff: false });
+
+/** A line with a large open head at its end, as Google Maps draws one. */
+function arrow(line) {
+  const [from, tip] = line.slice(-2);
+  const [left, right] = [135, -135].map((deg) => ahead(tip, headingOf(from, tip) + deg, 8));
+  return [...road(line), ...road([left, tip, right])];
+}
+
+/** Checks a drawing and its mirror image, which is how the other side of the road draws it. */
+function expectBothWays(drawing, expected) {
+  const icon = paint(drawing);
+  expect([readIcon(icon), readIcon(mirrored(icon))]).toEqual([expected, mirroredSign(expected)]);
+}
+
+describe('a roundabout', () => {
+  const leftAt = (deg) => [[0, 11], ...arc(CENTRE, RADIUS, 180, 360 + deg), ahead(CENTRE, deg, 16.5)];
+
+  test.each([-135, -90, -45, 0, 45, 90, 135])(
+    'with the rest of its ring faint gives the exit at %i°',
+    (deg) => {
+      expectBothWays({ ink: arrow(leftAt(deg)), faint: road(RING) }, sign('roundabout', deg));
+    },
+  );
+
+  test('gives its exit across a gap between faint and full ink', () => {
+    const faint = stroke(arc(CENTRE, RADIUS, 28, 152), WIDTH);
+    expectBothWays({ ink: arrow(leftAt(0)), faint }, sign('roundabout', 0));
+  });
+
+  test('gives no exit that lies between two steps', () => {
+    expectBothWays({ ink: arrow(leftAt(22)), faint: road(RING) }, sign('roundabout'));
+  });
+
+  test('in full ink alone gives no exit, since it may stand for any roundabout', () => {
+    expectBothWays({ ink: [...arrow(leftAt(90)), ...road(RING)] }, sign('roundabout'));
+    expectBothWays({ ink: arrow(leftAt(90)) }, sign('roundabout'));
+  });
+
+  test('gives its last exit, where no faint ink is left to see', () => {
+    expectBothWays({ ink: [...arrow(leftAt(135)), ...road(RING)] }, sign('roundabout', 135));
+  });
+
+  test('needs a stem, and a head on its exit', () => {
+    const arcAndExit = [...arc(CENTRE, RADIUS, 180, 360), [0, -16.5]];
+    expect(readIcon(paint({ ink: arrow(arcAndExit), faint: road(RING) }))?.exitDeg ?? null).toBeNull();
+    expectBothWays({ ink: road(leftAt(0)), faint: road(RING) }, null);
+  });
+
+  test('is never read as the turn that its full ink alone would be', () => {
+    const ink = arrow([
+      [0, 14],
+      [0, RADIUS],
+      [19, RADIUS],
+    ]);
+    expectBothWays({ ink }, sign('right'));
+    expectBothWays({ ink, faint: road(RING) }, null);
+  });
+
+  describe('taken all the way round', () => {
+    const [stem, ring] = [[-2.6, 17], arc(CENTRE, RADIUS, 208, 512)];
+    const line = [stem, ...ring, [2.6, 16.5]];
+
+    test('is left at 180°', () => {
+      expectBothWays({ ink: arrow(line) }, sign('roundabout', 180));
+    });
+
+    test('is left at 180° when its stem fades under the head', () => {
+      expectBothWays({ ink: arrow(line.slice(1)), faint: road([stem, ring[0]]) }, sign('roundabout', 180));
+    });
+
+    test('needs a head', () => {
+      expectBothWays({ ink: road(line) }, null);
+    });
+  });
+});
+
+describe('an S that ends upright, to the right of its foot', () => {
+  const line = [...arc(CENTRE, 10.5, -90, -45), [-4.5, -10.5], [-3.5, -13], [-3.5, -22]];
+  const ink = arrow(line);
+
+  test('gets no arrow when bare', () => {
+    expectBothWays({ ink }, null);
+  });
+
+  test('leaves a roundabout when a faint ring carries on', () => {
+    expectBothWays({ ink, faint: road(arc(CENTRE, 10.5, -45, 60)) }, sign('roundabout'));
+  });
+
+  test('keeps right when a faint road goes up its left', () => {
+    expectBothWays({ ink, faint: road([line[0], [-14, -8], [-15, -15]]) }, sign('slight_right'));
+  });
+
+  test.each([
+    ['merges with it', line.map(([x, y]) => [-7 - x, y])],
+    ['runs straight up to its head', [line.at(-2), [-3.5, 1]]],
+    ['falls away to its left', [line[2], [-19, -3]]],
+  ])('gets no arrow when a faint road %s', (_, other) => {
+    expectBothWays({ ink, faint: road(other) }, null);
+  });
+});
+
+describe('a bend off a faint main road', () => {
+  const faint = road([CENTRE, [0, -25]]);
+  const bentBy = (deg) => {
+    const bend = arc([7, -6], 7, -90, deg - 90);
+    return arrow([CENTRE, ...bend, ahead(bend.at(-1), deg, 13)]);
+  };
+
+  test.each([
+    [45, sign('slight_right'), sign('slight_right')],
+    [68, sign('slight_right'), null],
+    [78, null, sign('right')],
+    [90, sign('right'), sign('right')],
+  ])('of %i° is %j, and without that road %j', (deg, beside, alone) => {
+    expectBothWays({ ink: bentBy(deg), faint }, beside);
+    expectBothWays({ ink: bentBy(deg) }, alone);
+  });
+});
+
+describe('a stem with gaps', () => {
+  const gaps = [box(-3, -4.5, 3, -3), box(-3, -8.5, 3, -7)];
+  const straight = arrow([CENTRE, [0, -22]]);
+
+  test('is the set-off arrow', () => {
+    expectBothWays({ ink: straight }, sign('straight'));
+    expectBothWays({ ink: straight, cut: gaps }, { ...sign('straight'), isSetOff: true });
+  });
+
+  test('is not read under a head that points aside, or far below one', () => {
+    expectBothWays({ ink: arrow([CENTRE, [0, -14], [8, -22]]), cut: gaps }, null);
+    expectBothWays({ ink: straight, cut: [box(-3, -9, 3, -3)] }, null);
+  });
+});
