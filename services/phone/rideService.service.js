@@ -7,7 +7,7 @@ let held = null;
 
 async function start(grounds, notice) {
   try {
-    await rideSupport.startRideService(grounds.location, grounds.bluetooth, notice);
+    await rideSupport.startRideService(grounds, notice);
     held = grounds;
   } catch (refusal) {
     // A service that is refused a second time goes on as it was.

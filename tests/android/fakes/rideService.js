@@ -6,17 +6,17 @@ const START_COMMAND_MS = 20;
 export function createRideService(system) {
   const has = (name) => system.granted.has(`android.permission.${name}`);
 
-  function enterForeground(wasInFront, usesLocation, usesBluetooth, notice) {
+  function enterForeground(wasInFront, { location, bluetooth }, notice) {
     if (service.isRestricted || (system.apiLevel >= ANDROID_12 && !wasInFront)) {
       throw new Error('ForegroundServiceStartNotAllowedException');
     }
     const lacksGrant =
-      (usesLocation && !has('ACCESS_COARSE_LOCATION')) || (usesBluetooth && !has('BLUETOOTH_CONNECT'));
-    if (system.apiLevel >= ANDROID_14 && (lacksGrant || !(usesLocation || usesBluetooth))) {
+      (location && !has('ACCESS_COARSE_LOCATION')) || (bluetooth && !has('BLUETOOTH_CONNECT'));
+    if (system.apiLevel >= ANDROID_14 && (lacksGrant || !(location || bluetooth))) {
       throw new Error('SecurityException: Starting FGS with a type that it has no permission for');
     }
     // Android 11 lets it in from behind, but without what the rider allowed only "while using the app".
-    service.hasLocation = usesLocation && (wasInFront || has('ACCESS_BACKGROUND_LOCATION'));
+    service.hasLocation = location && (wasInFront || has('ACCESS_BACKGROUND_LOCATION'));
     service.notice = notice;
   }
 
