@@ -21,6 +21,7 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
     foreground: true,
     permissions,
     grants: true,
+    allowsService: true,
   };
 
   function set(fields) {
@@ -60,7 +61,10 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
         onOpen: on('open'),
       },
       rideService: {
-        start: async (_grounds, notice) => set({ notice }),
+        async start(_grounds, notice) {
+          if (!status.allowsService) throw new Error('The foreground service was refused.');
+          set({ notice });
+        },
         showNotice: (notice) => set({ notice }),
         stop: () => set({ notice: null }),
         onStopTapped: on('stop'),

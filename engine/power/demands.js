@@ -48,8 +48,8 @@ export function serviceGrounds(state) {
 /** Names the texts of the service's notice. */
 export function serviceNotice(state) {
   const activity = rideActivity(state);
-  const isLocating =
-    isGranted(state, 'location') && mayLocateBehind(state) && state.locationFailedAt === null;
+  const hasFailed = state.locationFailedAt !== null || state.serviceRefusedAt !== null;
+  const isLocating = isGranted(state, 'location') && mayLocateBehind(state) && !hasFailed;
   const ridingDetail = isLocating ? 'warning' : 'notWarning';
   return {
     activity,

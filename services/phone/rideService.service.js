@@ -5,13 +5,20 @@ import { onNativeEvent, rideSupport } from '../../modules/ride-support';
 const enqueue = pLimit(1);
 let held = null;
 
+async function hold(grounds, notice) {
+  await rideSupport.startRideService(grounds, notice);
+  held = grounds;
+}
+
 async function start(grounds, notice) {
   try {
-    await rideSupport.startRideService(grounds, notice);
-    held = grounds;
+    await hold(grounds, notice);
   } catch (refusal) {
     // A service that is refused a second time goes on as it was.
-    if (held?.location !== grounds.location || held.bluetooth !== grounds.bluetooth) throw refusal;
+    if (held?.location === grounds.location && held.bluetooth === grounds.bluetooth) return;
+    // Android is stricter about location, and the link is worth holding without it.
+    if (!held && grounds.location && grounds.bluetooth) await hold({ ...grounds, location: false }, notice);
+    throw refusal;
   }
 }
 

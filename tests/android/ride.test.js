@@ -1,8 +1,7 @@
-import { readFileSync } from 'node:fs';
-
 import { ALERT_GLYPHS, MANEUVER_GLYPHS } from '../../constants/glyphs.js';
 import { NEARBY } from './fakes/phone';
 import { drawIcon } from './fakes/rideSupport';
+import { kotlinRecord } from './kotlinRecord';
 import { CAMERA, dataOf, launchApp, NAVIGATION, RIDING, WAITING } from './launchApp';
 
 let app, phone, bike, actions, rideState, connectAndSetOff, ride, navigate, takeFrames, running;
@@ -186,25 +185,20 @@ test('acceptance 10: behind another app the bubble shows speed and turn', async 
   });
 
   await ride(35, 48);
-  const { bubble } = phone.native;
-  expect(bubble.alertPath).toBe(ALERT_GLYPHS.camera);
-  const record = readFileSync(
-    'modules/ride-support/android/src/main/java/app/dashcompanion/ridesupport/OverlayModel.kt',
-    'utf8',
-  );
-  const fields = [...record.matchAll(/@Field var (\w+): (\w+)/g)];
-  expect(bubble).toEqual(
-    Object.fromEntries(
-      fields.map(([, name, type]) => [
-        name,
-        name.endsWith('Color')
-          ? expect.stringMatching(/^#[\da-f]{6}$/i)
-          : expect.any({ String, Double: Number }[type]),
-      ]),
-    ),
-  );
+  expect(phone.native.bubble.alertPath).toBe(ALERT_GLYPHS.camera);
+  await navigate({ title: 'In 300 m, at the roundabout, take the 2nd exit onto Mill Rd' });
+  expect(phone.native.bubble).toEqual(kotlinRecord('OverlayModel'));
 
   phone.native.send('overlayLongPressed');
   await ride(3, 48);
   expect(phone.native.bubble).toBeNull();
+});
+
+test('the app launches when AsyncStorage cannot be read', async () => {
+  await launch({
+    granted: NEARBY,
+    prepare: () =>
+      require('@react-native-async-storage/async-storage').getItem.mockRejectedValue(new Error('disk I/O error')),
+  });
+  expect(rideState().permissions).toMatchObject({ nearby: 'granted', location: 'denied' });
 });

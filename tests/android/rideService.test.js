@@ -1,4 +1,5 @@
 import { android, EVERYTHING, LOCATION, NEARBY } from './fakes/phone';
+import { kotlinRecord } from './kotlinRecord';
 import { dataOf, launchApp, NOTHING, RIDING } from './launchApp';
 
 const [BACKGROUND] = android('ACCESS_BACKGROUND_LOCATION');
@@ -38,6 +39,18 @@ test('a service that Android refuses is reported, and started when the app is op
   expect(app.rideState().serviceRefusedAt).toBeNull();
   await phone.setInFront(false);
   expect(await speedAfterRiding()).toBe(40);
+});
+
+test('refused location alone, it holds the link and says that it cannot warn', async () => {
+  await launch({ granted: WITHOUT_BACKGROUND });
+  phone.service.isExempt = true;
+  app.actions.connectTo(app.bike);
+  await phone.setInFront(false);
+  expect(await speedAfterRiding()).toBeNull();
+  expect(phone.service.notice).toMatchObject({
+    title: 'Dashboard link running',
+    body: 'No speed or warnings without location.',
+  });
 });
 
 test('a refusal in front is tried again, and forgotten with the ride', async () => {
@@ -130,6 +143,13 @@ test('the notice says what is running, in the current language', async () => {
     title: 'Cockpit-Verbindung läuft',
     stopLabel: 'Beenden',
   });
+});
+
+test('the service is asked for in the records that Kotlin declares', async () => {
+  await launch();
+  const start = jest.spyOn(phone.service, 'start');
+  await app.connectAndSetOff();
+  expect(start.mock.calls).toEqual([[kotlinRecord('RideGrounds'), kotlinRecord('RideNotice')]]);
 });
 
 test("the notice's Stop ends the trip, the link and the wait", async () => {

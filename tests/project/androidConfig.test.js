@@ -1,3 +1,4 @@
+import { execFileSync } from 'node:child_process';
 import appConfig from '../../app.config.js';
 
 const SETTINGS = {
@@ -44,4 +45,14 @@ test.each([
   ['DASHBOARD_CHARACTERISTIC_UUID', '6e400002-b5a3-f393-e0a9'],
 ])('%s=%s is refused by name', (name, value) => {
   expect(() => configWith({ [name]: value })).toThrow(`${name} must be`);
+});
+
+test("Metro gets Babel's options on a Node that cannot require an ES module", () => {
+  const script = `
+    const metroConfig = require.resolve('@expo/metro-config/build/loadBabelConfig', { paths: ['node_modules/expo'] });
+    const options = require(metroConfig).loadBabelConfig({ projectRoot: process.cwd() });
+    const { presets } = require('@babel/core').loadPartialConfigSync({ ...options, filename: 'node_modules/a/a.js' }).options;
+    JSON.stringify(presets.map((preset) => preset.options))`;
+  const output = execFileSync(process.execPath, ['--no-experimental-require-module', '--print', script]);
+  expect(JSON.parse(output)).toEqual([{ unstable_transformImportMeta: true }]);
 });

@@ -106,3 +106,11 @@ test('only Android can bind the notification listener', () => {
   expect(service).toContain('android:permission="android.permission.BIND_NOTIFICATION_LISTENER_SERVICE"');
   expectKotlinClass(service.match(/android:name="([^"]+)"/)[1], 'NotificationListenerService');
 });
+
+test('the ride service is private, and declares each type that it asks for', () => {
+  const services = readFileSync(join(MODULE_SOURCES, 'AndroidManifest.xml'), 'utf8').match(/<service[^>]+>/g);
+  const service = services.find((tag) => tag.includes('foregroundServiceType'));
+  expect(service).toContain('android:exported="false"');
+  expect(service).toContain('android:foregroundServiceType="location|connectedDevice"');
+  expectKotlinClass(service.match(/android:name="([^"]+)"/)[1], 'Service');
+});

@@ -1,6 +1,7 @@
 // No compiler joins the Kotlin to the JavaScript, so their names are compared as text.
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { AndroidConfig } from 'expo/config-plugins';
 
 import { BLANK_NOTIFICATION, createRideSupport, EVENTS } from '../android/fakes/rideSupport.js';
 
@@ -57,4 +58,17 @@ test("expo-location does not pause the watcher that a ride's fixes come from", (
   expect(source.match(/OnActivity(?:EntersBackground|Destroys) \{[^}]*\}/g)).toEqual([
     expect.stringMatching(/\{\s*AppForegroundedSingleton.isForegrounded = false\s*\}/),
   ]);
+});
+
+test("the notice's icon is a plain vector of the module's own", () => {
+  const [icon] = namesIn(read(KOTLIN, 'RideNotice.kt'), /setSmallIcon\(R\.drawable\.(\w+)\)/g);
+  expect(read('modules/ride-support/android/src/main/res/drawable', `${icon}.xml`)).toContain('<vector ');
+});
+
+test('the map key is looked for under the name that prebuild gives it', () => {
+  const [name] = namesIn(read(KOTLIN, 'MapKey.kt'), /MAP_KEY = "(.+)"/g);
+  const config = { android: { config: { googleMaps: { apiKey: 'key' } } } };
+  const application = { $: { 'android:name': '.MainApplication' } };
+  AndroidConfig.GoogleMapsApiKey.setGoogleMapsApiKey(config, { manifest: { application: [application] } });
+  expect(application['meta-data']).toEqual([{ $: { 'android:name': name, 'android:value': 'key' } }]);
 });

@@ -1,4 +1,4 @@
-// RideService.kt under Android's rules for foreground services, for an app with no exemption from them.
+// RideService.kt under Android's rules for foreground services.
 const ANDROID_12 = 31;
 const ANDROID_14 = 34;
 const START_COMMAND_MS = 20;
@@ -7,16 +7,16 @@ export function createRideService(system) {
   const has = (name) => system.granted.has(`android.permission.${name}`);
 
   function enterForeground(wasInFront, { location, bluetooth }, notice) {
-    if (service.isRestricted || (system.apiLevel >= ANDROID_12 && !wasInFront)) {
+    if (service.isRestricted || (system.apiLevel >= ANDROID_12 && !wasInFront && !service.isExempt)) {
       throw new Error('ForegroundServiceStartNotAllowedException');
     }
-    const lacksGrant =
-      (location && !has('ACCESS_COARSE_LOCATION')) || (bluetooth && !has('BLUETOOTH_CONNECT'));
+    const mayLocate = has('ACCESS_COARSE_LOCATION') && (wasInFront || has('ACCESS_BACKGROUND_LOCATION'));
+    const lacksGrant = (location && !mayLocate) || (bluetooth && !has('BLUETOOTH_CONNECT'));
     if (system.apiLevel >= ANDROID_14 && (lacksGrant || !(location || bluetooth))) {
       throw new Error('SecurityException: Starting FGS with a type that it has no permission for');
     }
     // Android 11 lets it in from behind, but without what the rider allowed only "while using the app".
-    service.hasLocation = location && (wasInFront || has('ACCESS_BACKGROUND_LOCATION'));
+    service.hasLocation = location && mayLocate;
     service.notice = notice;
   }
 
@@ -24,7 +24,9 @@ export function createRideService(system) {
     /** Null while the service does not run. */
     notice: null,
     hasLocation: false,
+    /** The app's battery use is Restricted, or Unrestricted, which lets it start from behind. */
     isRestricted: false,
+    isExempt: false,
 
     async start(...request) {
       // Android judges by where the app was at startService, not by where it is at onStartCommand.

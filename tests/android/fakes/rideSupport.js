@@ -115,7 +115,7 @@ export function createRideSupport(system, bluetooth) {
 
   const native = {
     elapsedMs: () => system.elapsedMs,
-    hasMapKey: () => controls.manifestHasMapKey,
+    hasMapKey: () => false,
     addListener(event, listener) {
       checkDeclared(event);
       const entry = { event, listener };
@@ -130,7 +130,6 @@ export function createRideSupport(system, bluetooth) {
   const controls = {
     holdsWakeLock: false,
     bubble: null,
-    manifestHasMapKey: false,
     rebinds: 0,
     obeysRebind: true,
     isTicking: () => cancelTick !== null,
