@@ -51,7 +51,9 @@ test('the screen is kept on again after a swipe from recents, and let go on leav
 });
 
 test('airplane mode is noticed with no event, and polling ends with the map', async () => {
-  const wrapper = ({ children }) => <QueryClientProvider client={queryClient}>{children}</QueryClientProvider>;
+  const wrapper = ({ children }) => (
+    <QueryClientProvider client={queryClient}>{children}</QueryClientProvider>
+  );
   const { result, unmount } = renderHook(useIsOffline, { wrapper });
   const seen = [];
   for (const isUp of [true, false, true]) {

@@ -198,7 +198,9 @@ test('the app launches when AsyncStorage cannot be read', async () => {
   await launch({
     granted: NEARBY,
     prepare: () =>
-      require('@react-native-async-storage/async-storage').getItem.mockRejectedValue(new Error('disk I/O error')),
+      require('@react-native-async-storage/async-storage').getItem.mockRejectedValue(
+        new Error('disk I/O error'),
+      ),
   });
   expect(rideState().permissions).toMatchObject({ nearby: 'granted', location: 'denied' });
 });

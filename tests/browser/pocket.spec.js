@@ -1,6 +1,9 @@
 import { expect, test } from './fixtures.js';
 
-test('Home says that warnings stop in the pocket only once Background location is denied', async ({ app, page }) => {
+test('Home says that warnings stop in the pocket only once Background location is denied', async ({
+  app,
+  page,
+}) => {
   const hint = page.getByTestId('hint-backgroundLocation');
   await app.open('permissions=notAsked');
   await app.press(page.getByTestId('hint-location'));

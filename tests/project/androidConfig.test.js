@@ -53,6 +53,7 @@ test("Metro gets Babel's options on a Node that cannot require an ES module", ()
     const options = require(metroConfig).loadBabelConfig({ projectRoot: process.cwd() });
     const { presets } = require('@babel/core').loadPartialConfigSync({ ...options, filename: 'node_modules/a/a.js' }).options;
     JSON.stringify(presets.map((preset) => preset.options))`;
-  const output = execFileSync(process.execPath, ['--no-experimental-require-module', '--print', script]);
+  const asOlderNode = process.features.require_module ? ['--no-experimental-require-module'] : [];
+  const output = execFileSync(process.execPath, [...asOlderNode, '--print', script]);
   expect(JSON.parse(output)).toEqual([{ unstable_transformImportMeta: true }]);
 });
