@@ -24,7 +24,8 @@ test('Home says that warnings stop in the pocket only once Background location i
 test('Home says so while the notification listener cannot be bound', async ({ app, page }) => {
   await app.open('permissions=granted');
   await app.phone('setListenerBound', false);
-  await app.phone('skip', 11_000);
+  await app.phone('skip', 3500);
+  await app.phone('skip', 7500);
   await expect(page.getByTestId('hint-listener')).toContainText('Switch notification access off and on');
   await app.phone('setListenerBound', true);
   await expect(page.getByTestId('hint-listener')).toBeHidden();
