@@ -28,7 +28,7 @@ function ringLeftAt(exitDeg) {
   const [tipX, tipY] = [sin * EXIT_TIP, -cos * EXIT_TIP];
   const x = centred(Math.min(-RING_RADIUS, tipX), Math.max(RING_RADIUS, tipX));
   const y = centred(Math.min(-RING_RADIUS, tipY), Math.max(STEM_END, tipY));
-  const point = (right, down) => `${(x + right).toFixed(1)} ${(y + down).toFixed(1)}`;
+  const point = (right, down) => `${(x + right).toFixed(2)} ${(y + down).toFixed(2)}`;
   const onExit = (along, across) => point(sin * along + cos * across, sin * across - cos * along);
   const halfRingTo = (down) => `A${RING_RADIUS} ${RING_RADIUS} 0 1 1 ${point(0, down)}`;
   const strokes = [

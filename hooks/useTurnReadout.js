@@ -1,14 +1,14 @@
 import { useTranslation } from 'react-i18next';
 import { useShallow } from 'zustand/react/shallow';
 import { useRide } from '../context/rideStore';
-import { distanceText } from '../engine/measures/units.js';
+import { turnDistanceText } from '../engine/measures/units.js';
 
 export function useTurnReadout() {
   const { t } = useTranslation();
   const turn = useRide(
     useShallow(({ guidance: { turn: next }, settings }) => {
       if (!next) return null;
-      const distance = next.distanceM === null ? '' : distanceText(next.distanceM, settings);
+      const distance = turnDistanceText(next, settings);
       return {
         maneuver: next.maneuver,
         exit: next.exit,

@@ -13,6 +13,10 @@ import { distanceText, shownSpeed } from '../../engine/measures/units.js';
 
 const FRAMES_LISTED = 5;
 
+/** A frame has metres alone. Navigation apps count the last of them in fives, which rounding would change. */
+const frameDistanceText = (metres, format) =>
+  format.units === 'kmh' && metres < 1000 && metres % 5 === 0 ? `${metres} m` : distanceText(metres, format);
+
 function AlertStrip({ alert, format }) {
   const look = alert.overspeed
     ? { ground: COLORS.redGround, ink: COLORS.text }
@@ -51,7 +55,7 @@ function Picture({ screen: { turn, distanceM, alert, speed, message } }) {
                 captionColor={COLORS.accent}
               />
             )}
-            {distanceM !== null && <Label type="distance">{distanceText(distanceM, format)}</Label>}
+            {distanceM !== null && <Label type="distance">{frameDistanceText(distanceM, format)}</Label>}
           </View>
           {turn && <FittedName text={turn.street} fontSize={24} />}
         </View>

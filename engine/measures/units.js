@@ -1,7 +1,15 @@
-import { KMH_PER_MPH, METRES_PER_FOOT, METRES_PER_MILE, SPEED_LABELS } from '../../constants/units.js';
+import { KMH_PER_MPH, METRES_IN, SPEED_LABELS } from '../../constants/units.js';
 
 const KMH_PER_UNIT = { kmh: 1, mph: KMH_PER_MPH };
-const FEET_BEFORE_MILES = 1000;
+const FIGURE_UNITS = { kmh: ['m', 'km'], mph: ['ft', 'yd', 'mi'] };
+const YARD_REGIONS = ['GB', 'IM', 'GG', 'JE'];
+
+/** Distances up to `mostShort` are given in the short unit. */
+const SCALES = {
+  metres: { short: 'm', mostShort: 990, long: 'km' },
+  feet: { short: 'ft', mostShort: 1000, long: 'mi' },
+  yards: { short: 'yd', mostShort: 800, long: 'mi' },
+};
 
 export const fromKmh = (kmh, units) => kmh / KMH_PER_UNIT[units];
 export const toKmh = (speed, units) => speed * KMH_PER_UNIT[units];
@@ -15,25 +23,38 @@ export const speedWithUnits = (kmh, units) => `${speedText(kmh, units)} ${SPEED_
 
 const toStep = (value, step) => Math.round(value / step) * step;
 
-function longDistance(value, language) {
-  const digits = value < 99.95 ? value.toFixed(1).replace(/\.0$/, '') : value.toFixed(0);
-  return language === 'en' ? digits : digits.replace('.', ',');
+function scaleOf({ units, region }) {
+  if (units === 'kmh') return SCALES.metres;
+  return YARD_REGIONS.includes(region) ? SCALES.yards : SCALES.feet;
 }
 
-/** Rounded for a glance: "480 m", "1.3 km", "350 ft", "0.3 mi". */
-export function distanceText(metres, { units, language }) {
-  if (units === 'mph') {
-    const feet = toStep(metres / METRES_PER_FOOT, 10);
-    return feet <= FEET_BEFORE_MILES
-      ? `${feet} ft`
-      : `${longDistance(metres / METRES_PER_MILE, language)} mi`;
-  }
-  const rounded = toStep(metres, 10);
-  return rounded < 1000 ? `${rounded} m` : `${longDistance(metres / 1000, language)} km`;
+const tensOf = (metres, unit) => toStep(metres / METRES_IN[unit], 10);
+
+function figureText(value, decimals, unit, language) {
+  const digits = String(Number(value.toFixed(decimals)));
+  return `${language === 'en' ? digits : digits.replace('.', ',')} ${unit}`;
+}
+
+/** Rounded for a glance: "480 m", "1.3 km", "350 ft", "120 yd", "0.3 mi". */
+export function distanceText(metres, settings) {
+  const { short, mostShort, long } = scaleOf(settings);
+  const rounded = tensOf(metres, short);
+  if (rounded <= mostShort) return `${rounded} ${short}`;
+  const value = metres / METRES_IN[long];
+  return figureText(value, value < 99.95 ? 1 : 0, long, settings.language);
+}
+
+/** The navigation app's own figure, so that the two agree, unless the rider chose the other units. '' for none. */
+export function turnDistanceText({ distanceM, figure }, settings) {
+  if (distanceM === null) return '';
+  if (!FIGURE_UNITS[settings.units].includes(figure.unit)) return distanceText(distanceM, settings);
+  return figureText(figure.value, 2, figure.unit, settings.language);
 }
 
 export const positionText = ({ lat, lon }) => `${lat.toFixed(5)}, ${lon.toFixed(5)}`;
 
 /** Fine enough that each step of the alert-distance slider reads differently. */
-export const distanceSettingText = (metres, units) =>
-  units === 'mph' ? `${toStep(metres / METRES_PER_FOOT, 10)} ft` : `${metres} m`;
+export function distanceSettingText(metres, settings) {
+  const { short } = scaleOf(settings);
+  return `${tensOf(metres, short)} ${short}`;
+}

@@ -3,7 +3,7 @@ import { COLORS } from '../../constants/theme.js';
 import { turnSign } from '../../constants/turnSigns.js';
 import { SPEED_LABELS } from '../../constants/units.js';
 import { isGranted } from '../power/permissions.js';
-import { distanceText, speedText } from '../measures/units.js';
+import { distanceText, speedText, turnDistanceText } from '../measures/units.js';
 
 const isShowing = (state) =>
   state.settings.overlayEnabled &&
@@ -24,7 +24,7 @@ export function overlayModel(state) {
     units: SPEED_LABELS[settings.units],
     arrowPath: sign?.path ?? '',
     arrowCaption: sign?.caption ?? null,
-    distance: turn && turn.distanceM !== null ? distanceText(turn.distanceM, settings) : '',
+    distance: turn ? turnDistanceText(turn, settings) : '',
     alertPath: alert ? ALERT_GLYPHS[alert.kind] : '',
     alertText: alert ? `${distanceText(alert.distanceM, settings)}${alert.overspeed ? ' !' : ''}` : '',
     alertColor: alert?.overspeed ? COLORS.red : COLORS.accent,

@@ -1,76 +1,79 @@
-import { METRES_PER_FOOT, METRES_PER_MILE, METRES_PER_YARD } from '../../constants/units.js';
 import { inAnyLanguage } from './languages/index.js';
+import { leadingNumber } from './numbers.js';
+import { NAMES_AFTER_NUMBER, NAMES_BEFORE_NUMBER } from './unitNames.js';
 
-const UNIT_METRES = {
-  metre: 1,
-  kilometre: 1000,
-  foot: METRES_PER_FOOT,
-  yard: METRES_PER_YARD,
-  mile: METRES_PER_MILE,
-};
+const NAMES_NOT_IN_CLDR = { m: 'M|Metern', km: 'Km|KM|Kilometern', yd: 'yds|jd', nmi: 'nmi' };
+const LONGEST_NAME = 24;
+
+const unitsByName = (...tables) =>
+  new Map(
+    tables
+      .flatMap((table) => Object.entries(table))
+      .flatMap(([unit, names]) => names.split(/[|\n]/).map((name) => [name, unit])),
+  );
+
 // Units keep their case, which tells "17 mile" from "17 Mile Rd".
-const METRES_IN = new Map([
-  ['Km', 1000],
-  ['KM', 1000],
-  ['M', 1],
-  ['nmi', 1852],
-  ...Object.entries(UNIT_METRES).flatMap(([unit, metres]) =>
-    inAnyLanguage((language) => language.units[unit]).map((name) => [name, metres]),
-  ),
-]);
+const UNITS_AFTER = unitsByName(NAMES_AFTER_NUMBER, NAMES_NOT_IN_CLDR);
+const UNITS_BEFORE = unitsByName(NAMES_BEFORE_NUMBER);
 const LEADS = new Set(inAnyLanguage((language) => language.distanceLeads));
-const FRACTIONS = { '¼': 1 / 4, '½': 1 / 2, '¾': 3 / 4, '⅓': 1 / 3, '⅔': 2 / 3, '⅛': 1 / 8 };
 
-const FRACTION = /^(?:(\d{1,3}) ?)??(?:([¼½¾⅓⅔⅛])|(\d)[/⁄]([1-9]0?))/;
-const GROUPED = /^([1-9]\d{0,2})[,. '’](\d{3})(?:[.,](\d{1,2}))?(?!\d)/;
-const DECIMAL = /^\d{1,5}(?:[.,]\d{1,3})?/;
-const UNIT = /^ ?([A-Za-zÀ-ÿ]+)\.?(?=$|[ ,;:)·•–—-])/;
-const NUMBER_AFTER_WORD = / (?=[\d¼½¾⅓⅔⅛])/g;
+const WORD_END = /[ ,;:)·•–—-]|$/g;
+/** What an app puts between a distance and the words after it. */
+export const SEPARATOR = /^[·•–—-] ?/;
 
-function readNumber(text) {
-  const fraction = FRACTION.exec(text);
-  if (fraction) {
-    const [matched, whole = 0, sign, above, below] = fraction;
-    return { value: Number(whole) + (sign ? FRACTIONS[sign] : above / below), length: matched.length };
-  }
-  // No app gives three decimals, so three digits after a separator are thousands in every language.
-  const grouped = GROUPED.exec(text);
-  if (grouped) {
-    const [matched, thousands, units, decimals = 0] = grouped;
-    return { value: Number(`${thousands}${units}.${decimals}`), length: matched.length };
-  }
-  const decimal = DECIMAL.exec(text);
-  return decimal && { value: Number(decimal[0].replace(',', '.')), length: decimal[0].length };
+export const withoutLeadingMarks = (text) => text.replace(/^[ ,:·•–—-]+/, '');
+
+/** `{unit, rest}` for the longest of these names that the text opens with, else null. */
+function leadingUnit(text, units) {
+  const ends = Array.from(text.slice(0, LONGEST_NAME).matchAll(WORD_END), ({ index }) => index);
+  const unitTo = (end) => units.get(text.slice(0, end).replace(/\.$/, ''));
+  const end = ends.findLast(unitTo);
+  return end === undefined ? null : { unit: unitTo(end), rest: text.slice(end).trim() };
 }
 
-/** `{distanceM, rest}` when the text opens with a distance, else null. */
-export function leadingDistance(text) {
-  const number = readNumber(text);
-  const unit = number && UNIT.exec(text.slice(number.length));
-  if (!unit || !METRES_IN.has(unit[1])) return null;
-  return {
-    distanceM: Math.round(number.value * METRES_IN.get(unit[1])),
-    rest: text.slice(number.length + unit[0].length).trim(),
-  };
+function numberThenUnit(text) {
+  const number = leadingNumber(text);
+  const name = number && leadingUnit(number.rest.trimStart(), UNITS_AFTER);
+  return name && { figure: { value: number.value, unit: name.unit }, rest: name.rest };
+}
+
+/** Swahili's "mita 300". It must stand alone, since "km 12" is also a place along a road. */
+function unitThenNumber(text) {
+  const name = leadingUnit(text, UNITS_BEFORE);
+  const number = name && leadingNumber(name.rest);
+  if (!number) return null;
+  const rest = number.rest.trim();
+  return rest === '' || SEPARATOR.test(rest)
+    ? { figure: { value: number.value, unit: name.unit }, rest }
+    : null;
+}
+
+/** `{figure, rest}` when the text opens with a distance, else null. A figure is `{value, unit}`, as posted. */
+export const leadingDistance = (text) => numberThenUnit(text) ?? unitThenNumber(text);
+
+/** The figure of a text that is a distance and no more, else null. */
+export function pureDistance(text) {
+  const opening = leadingDistance(text);
+  return opening?.rest === '' ? opening.figure : null;
 }
 
 function distancesIn(text) {
-  return Array.from(text.matchAll(NUMBER_AFTER_WORD), ({ index }) => {
-    const found = leadingDistance(text.slice(index + 1));
+  return Array.from(text.matchAll(/ /g), ({ index }) => {
+    const found = numberThenUnit(text.slice(index + 1));
     return found && { ...found, before: text.slice(0, index) };
   }).filter(Boolean);
 }
 
-/** Lifts "in 300 m" out of a sentence: `{distanceM, rest}`, with a null distance when there is none. */
+/** Lifts "in 300 m" out of a sentence: `{figure, rest}`, with a null figure when there is none. */
 export function liftDistance(sentence) {
-  for (const { distanceM, before, rest } of distancesIn(sentence)) {
+  for (const { figure, before, rest } of distancesIn(sentence)) {
     const words = before.split(' ');
     const leadLength = [2, 1].find((count) => LEADS.has(words.slice(-count).join(' ').toLowerCase()));
     if (!leadLength) continue;
     const opening = words.slice(0, -leadLength).join(' ');
-    return { distanceM, rest: `${opening} ${rest}`.replace(/^[ ,:·•–—-]+/, '').trim() };
+    return { figure, rest: withoutLeadingMarks(`${opening} ${rest}`).trim() };
   }
-  return { distanceM: null, rest: sentence };
+  return { figure: null, rest: sentence };
 }
 
 /** The text without the distance that ends it. */

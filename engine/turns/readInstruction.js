@@ -1,5 +1,6 @@
 import { chooseManeuver } from './chooseManeuver.js';
 import { mentionsTime, withoutFullStop } from './names.js';
+import { readExit } from './readExit.js';
 import { scanSentence } from './scanSentence.js';
 import { tokensOf } from './tokens.js';
 import { phraseAt, VOCABULARIES } from './vocabulary.js';
@@ -45,11 +46,16 @@ function isWrittenAsName({ roles, names, tokens, hasOddCapitals }, maneuver) {
   if (roles[0] === 'turn' && TURN_ENDINGS.includes(roles[1])) return false;
   if (hasOddCapitals) return !(names.length > 0 && tokens[names[0].start - 1].isLowerCase);
   // German nouns have their capitals by right, so a row of them shows no odd one.
-  const isAllCapitalised = roles.length > 1 && !tokens.some((token) => token.isLowerCase);
+  const isAllCapitalised =
+    roles.filter((role) => role !== 'setOff').length > 1 && !tokens.some((token) => token.isLowerCase);
   return maneuver !== null && isAllCapitalised && !roles.includes('toward');
 }
 
-function interpret(scan) {
+/** "Head north" and "Head toward Elm St", but not "Go straight on". */
+const isSetOff = (roles) =>
+  (roles.includes('setOff') || roles.includes('compass')) && !roles.includes('straight');
+
+function interpret(scan, sentence) {
   const { roles } = scan;
   const maneuver = chooseManeuver(roles);
   if (scan.isName || isWrittenAsName(scan, maneuver)) return null;
@@ -58,31 +64,35 @@ function interpret(scan) {
   return {
     scan,
     maneuver,
+    exit: readExit(scan, maneuver, sentence),
     isUnderstood: maneuver !== null || unknown === 0,
     score: scan.known - 2 * unknown,
   };
 }
 
 /**
- * `{maneuver, street, toward, isUnderstood}` for an instruction in any language that we have, else null.
+ * `{maneuver, street, toward, exit, isSetOff, isUnderstood}` for an instruction in a language that we have, else null.
  * `isUnderstood` is false when it has no arrow and holds words that we do not know.
  */
 export function readInstruction(sentence) {
   if (mentionsTime(sentence) || sentence.includes('?')) return null;
   const tokens = tokensOf(sentence);
   const readings = VOCABULARIES.filter(({ phrases }) => phrases.has(tokens[0]?.key) || /^\d/.test(sentence))
-    .map((vocabulary) => interpret(scanSentence(vocabulary, tokens)))
+    .map((vocabulary) => interpret(scanSentence(vocabulary, tokens), sentence))
     .filter(Boolean);
   if (readings.length === 0) return null;
 
   const topScore = Math.max(...readings.map(({ score }) => score));
   const [best, ...asGood] = readings.filter(({ score }) => score === topScore);
-  const maneuver = asGood.every((other) => other.maneuver === best.maneuver) ? best.maneuver : null;
+  const agreed = (field) => (asGood.every((other) => other[field] === best[field]) ? best[field] : null);
+  const maneuver = agreed('maneuver');
   const name = chooseName(best.scan, maneuver);
   return {
     maneuver,
     street: name ? textOf(sentence, tokens, name) : '',
     toward: name?.toward ?? false,
+    exit: agreed('exit'),
+    isSetOff: maneuver === 'straight' && isSetOff(best.scan.roles),
     isUnderstood: best.isUnderstood,
   };
 }

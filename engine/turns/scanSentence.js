@@ -75,6 +75,7 @@ function takeWord(scan, { roles, length, isAsWritten }) {
   if (scan.isDone) return;
   const isOnlyAhead = role === 'roundabout' && (scan.lead === 'toward' || scan.lead === 'to');
   const isOthersSide = scan.isSideSettled && SIDES.includes(role);
+  scan.tokenOfRole[scan.roles.length] = scan.at;
   scan.roles.push(...(isOnlyAhead || isOthersSide ? ['place'] : roles));
   scan.isSideSettled ||= role === 'and' && hasTurnsSide(scan) && has(scan, VERBS);
   scan.known += length;
@@ -180,9 +181,9 @@ function takeToken(scan) {
  * Reads a sentence from its start with one language's words, up to any second maneuver. Names are stepped
  * over whole, so no word inside one can steer.
  *
- * Gives `roles`, the meanings in order; `names`, token ranges with the role of the word that led to each;
- * `known`, how many words the language explained; and `isName` and `hasOddCapitals`, two signs that the
- * text is a street's name and no sentence.
+ * Gives `roles`, the meanings in order; `tokenOfRole`, where the word of each starts; `names`, token ranges with
+ * the role of the word that led to each; `known`, how many words the language explained; and `isName` and
+ * `hasOddCapitals`, two signs that the text is a street's name and no sentence.
  */
 export function scanSentence(vocabulary, tokens) {
   const scan = {
@@ -194,6 +195,7 @@ export function scanSentence(vocabulary, tokens) {
     isSideSettled: false,
     isDone: false,
     roles: [],
+    tokenOfRole: [],
     names: [],
     known: 0,
     isName: false,

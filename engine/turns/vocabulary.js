@@ -22,10 +22,18 @@ function indexPhrases(listsByRole) {
   return index;
 }
 
-export const VOCABULARIES = LANGUAGES.map((language) => ({
-  phrases: indexPhrases(language.words),
-  nameEnds: indexPhrases({ end: language.nameEnds }),
-}));
+/** Each ordinal word with its number, as text. A language lists them in order, with spaces between forms of one. */
+const numberOrdinals = (list) =>
+  new Map(listOf(list).flatMap((forms, index) => forms.split(' ').map((form) => [form, String(index + 1)])));
+
+export const VOCABULARIES = LANGUAGES.map((language) => {
+  const ordinals = numberOrdinals(language.ordinals);
+  return {
+    phrases: indexPhrases({ ...language.words, ordinal: [...ordinals.keys()].join(', ') }),
+    nameEnds: indexPhrases({ end: language.nameEnds }),
+    ordinals,
+  };
+});
 
 /**
  * The longest phrase, for choice as written, that starts at a token: `{roles, length, isAsWritten}`, or null.

@@ -42,7 +42,8 @@ describe.each(LANGUAGE_CASES)('$language', ({ maps, osmand, sentences, streets, 
   });
 
   test('Google Maps at the turn, where only an arrow is worth showing', () => {
-    const cases = everyStreetIn(maps, streets, (title, maneuver, street) => ({
+    const alone = maps.map(({ phrasing, maneuverAlone }) => ({ phrasing, maneuver: maneuverAlone }));
+    const cases = everyStreetIn(alone, streets, (title, maneuver, street) => ({
       notification: { title, subText: 'Arrive 09:07' },
       expected: maneuver && [maneuver, null, street],
     }));

@@ -1,76 +1,79 @@
-import { leadingDistance, liftDistance } from '../distance.js';
-import { isNotice, looksLikeName, mentionsDuration, mentionsTime } from '../names.js';
-import { readInstruction } from '../readInstruction.js';
+import { leadingDistance, liftDistance, SEPARATOR } from '../distance.js';
+import { isNotice, mentionsDuration, mentionsTime } from '../names.js';
 import { readSentence, readWholeSentence } from '../readSentence.js';
+import { readStep } from './googleMapsStep.js';
 
-const SEPARATOR = /^[·•–—-] ?/;
-const NO_WORDS = { maneuver: null, street: '', toward: false };
+const readTitleStep = (step, { picture }) => readStep(step, picture, { isRoadField: false });
+const readText = ({ text, picture }) => readStep(text, picture, { isRoadField: true });
 
-/** What stands beside a distance: an instruction, a road, or words that we cannot read. Null for a notice. */
-function readStep(step) {
-  const instruction = readSentence(step);
-  if (instruction) return instruction;
-  if (isNotice(step)) return null;
-  return looksLikeName(step) ? { ...NO_WORDS, street: step } : (readInstruction(step) ?? NO_WORDS);
-}
-
-function readAfterDistance({ distanceM, rest }, { title, text }) {
-  if (rest !== '' && !SEPARATOR.test(rest)) return readSentence(title);
+function readAfterDistance({ figure, rest }, fields) {
+  if (rest !== '' && !SEPARATOR.test(rest)) return readSentence(fields.title);
+  const inTitle = rest.replace(SEPARATOR, '');
   // The oldest layout puts the destination and its arrival time in the text.
-  const step = readStep(rest.replace(SEPARATOR, '') || (mentionsTime(text) ? '' : text));
-  return step && { ...step, distanceM };
-}
-
-/** The classic layout empties its title at the turn. */
-function readUntitled(text) {
-  const sentence = readSentence(text);
-  if (sentence) return sentence;
-  return looksLikeName(text) && !isNotice(text) ? { ...NO_WORDS, street: text, distanceM: null } : null;
+  if (inTitle === '' && mentionsTime(fields.text)) return { figure };
+  const step = inTitle === '' ? readText(fields) : readTitleStep(inTitle, fields);
+  return step && { ...step, figure };
 }
 
 function distanceAlone(text) {
-  const { distanceM, rest } = leadingDistance(text) ?? liftDistance(text);
-  return rest === '' ? distanceM : null;
+  const { figure, rest } = leadingDistance(text) ?? liftDistance(text);
+  return rest === '' ? figure : null;
 }
 
 /** A title with no street may go on in the text: "Arriving", then "at Elm St". */
-function streetInText(text, maneuver) {
-  const { street = '', toward = false } = readUntitled(text) ?? {};
+function streetInText(fields, maneuver) {
+  const { street = '', toward = false } = readText(fields) ?? {};
   return { street, toward: toward && maneuver !== 'arrive' };
 }
 
 /** "Go to Central Station" over "5 stops · 10 min" or "Departs 14:05" is a transit leg or a commute. */
-function isJourneyLeg({ maneuver, distanceM }, text) {
-  if (distanceM !== null) return false;
+function isJourneyLeg({ maneuver, figure }, text) {
+  if (figure) return false;
   // The oldest layout has a clock there too, after the destination and a dash.
-  return mentionsDuration(text) || (maneuver === 'straight' && mentionsTime(text) && !text.includes(' - '));
+  return (
+    mentionsDuration(text) ||
+    ((maneuver ?? 'straight') === 'straight' && mentionsTime(text) && !text.includes(' - '))
+  );
 }
 
-function readTitleSentence({ title, text }) {
-  const turn = readSentence(title);
-  if (!turn || isJourneyLeg(turn, text)) return null;
-  const distanceInText = distanceAlone(text);
-  const continues = turn.street === '' && distanceInText === null && !readSentence(text)?.maneuver;
-  return {
-    ...turn,
-    ...(continues && streetInText(text, turn.maneuver)),
-    distanceM: turn.distanceM ?? distanceInText,
-  };
+/** A live update loses its distance at the turn, and at setting off. */
+function readWithoutDistance(fields) {
+  const { title, text } = fields;
+  const inText = !readSentence(title) && !isNotice(title) && readWholeSentence(fields);
+  if (inText) return inText;
+  const step = readTitleStep(title, fields);
+  if (!step || isJourneyLeg(step, text)) return null;
+  const figure = distanceAlone(text);
+  const continues = step.isUnderstood && step.street === '' && !figure && !readSentence(text)?.maneuver;
+  return { ...step, ...(continues && streetInText(fields, step.maneuver)), figure: step.figure ?? figure };
+}
+
+function readWords(fields) {
+  // The classic layout empties its title at the turn.
+  if (fields.title === '') return readText(fields);
+  const leading = leadingDistance(fields.title);
+  const opening = leading ?? liftDistance(fields.title);
+  return opening.figure && (leading || opening.rest === '')
+    ? readAfterDistance(opening, fields)
+    : readWithoutDistance(fields);
+}
+
+function isSetOff(words, picture) {
+  if (words.isSetOff) return true;
+  if (picture) return picture.isSetOff && (words.maneuver ?? 'straight') === 'straight';
+  // With its icon unread, the classic card is still "0 m" over "toward Elm St".
+  return !words.maneuver && words.toward === true && words.figure?.value === 0;
 }
 
 function read(fields) {
-  const { title, text } = fields;
-  if (title === '') return readUntitled(text);
-  const leading = leadingDistance(title);
-  const opening = leading ?? liftDistance(title);
-  if (opening.distanceM !== null && (opening.rest === '' || leading)) {
-    return readAfterDistance(opening, fields);
-  }
-  return readTitleSentence(fields) ?? (isNotice(title) ? null : readWholeSentence(fields));
+  // Maps also posts arrivals that friends share, reviews to write and the like, which can be swiped away.
+  if (fields.isOngoing === false && fields.category !== 'navigation') return null;
+  const words = readWords(fields);
+  return words && { ...words, isSetOff: isSetOff(words, fields.picture) };
 }
 
 export default {
-  packages: ['com.google.android.apps.maps'],
+  packages: ['com.google.android.apps.maps', 'com.google.android.apps.navlite'],
   read,
   // Only guidance has the trip's arrival time under it.
   looksLikeGuidance: ({ subText }) => /\d[:.h]\d\d/.test(subText),

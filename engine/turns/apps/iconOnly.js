@@ -1,11 +1,11 @@
-import { leadingDistance } from '../distance.js';
+import { pureDistance } from '../distance.js';
 import { readWholeSentence } from '../readSentence.js';
 
 function read(fields) {
-  const opening = leadingDistance(fields.title);
-  if (opening?.rest !== '') return readWholeSentence(fields);
+  const figure = pureDistance(fields.title);
+  if (!figure) return readWholeSentence(fields);
   // The text is always a name, so it is never searched for a maneuver.
-  return { maneuver: null, distanceM: opening.distanceM, street: fields.text, toward: false };
+  return { figure, street: fields.text };
 }
 
 /** Organic Maps, CoMaps and Kurviger: a distance, a street, and the arrow as a picture. */
@@ -19,6 +19,7 @@ export default {
     'app.comaps.huawei',
     'com.kurviger.app',
     'gr.talent.kurviger',
+    'gr.talent.kurviger.pro',
   ],
   read,
   // A distance in a unit that we do not know.

@@ -9,7 +9,7 @@ const SIGNPOST = new RegExp(
   `(?:^| )(?:»|${inAnyLanguage((language) => language.beforeSignpost).join('|')}) `,
 );
 const EXIT_WORDS = new Set(inAnyLanguage((language) => language.words.exit));
-const EXIT_COUNT = /(?:^| )([1-9])(?!\d)/;
+const EXIT_COUNT = /(?:^| )([1-9]\d?)(?!\d)/;
 
 /** A roundabout is worded at more length below the title, and its street follows the exit's number. */
 function afterExitCount(line, count) {
@@ -48,14 +48,14 @@ function read(fields) {
   if (phrase === '') return null;
 
   const instruction = readInstruction(phrase);
-  const namesStreet = Boolean(instruction?.street) && !/^\d$/.test(instruction.street);
+  const namesStreet = Boolean(instruction?.street) && !/^\d\d?$/.test(instruction.street);
   // OsmAnd numbers exits only at roundabouts. It words a motorway's exit as "keep".
-  const isRoundabout = instruction?.isUnderstood && !namesStreet && EXIT_COUNT.test(phrase);
+  const count = instruction?.isUnderstood && !namesStreet ? EXIT_COUNT.exec(phrase)?.[1] : null;
   const { street, toward } = namesStreet
     ? instruction
     : splitSignpost(roadIn(fields.bigText || fields.text, phrase));
-  const maneuver = instruction?.maneuver ?? (isRoundabout ? 'roundabout' : null);
-  return { maneuver, distanceM: opening.distanceM, street, toward };
+  const maneuver = instruction?.maneuver ?? (count ? 'roundabout' : null);
+  return { maneuver, figure: opening.figure, street, toward, exit: count ?? instruction?.exit ?? null };
 }
 
 export default {

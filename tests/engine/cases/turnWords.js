@@ -1,5 +1,6 @@
 // Model-labelled cases, one file a language. Entries are split by "|" or a line break and filed under their
-// arrow. § stands for the street entered, @ for one at a junction, ~ for a signpost and # for a distance.
+// arrow, or under `setOff`. § stands for the street entered, @ for one at a junction, ~ for a signpost
+// and # for a distance.
 import de from './turnWordsDe.js';
 import en from './turnWordsEn.js';
 import es from './turnWordsEs.js';
@@ -9,10 +10,14 @@ import pt from './turnWordsPt.js';
 
 const entriesOf = (list) => list.split(/\s*[|\n]\s*/);
 
+/** The arrow beside a distance, and the arrow with none. */
+const ARROWS = { none: [null, null], setOff: [null, 'straight'] };
+
 const phrasingsOf = (byManeuver) =>
-  Object.entries(byManeuver).flatMap(([maneuver, list]) =>
-    entriesOf(list).map((phrasing) => ({ phrasing, maneuver: maneuver === 'none' ? null : maneuver })),
-  );
+  Object.entries(byManeuver).flatMap(([filed, list]) => {
+    const [maneuver, maneuverAlone] = ARROWS[filed] ?? [filed, filed];
+    return entriesOf(list).map((phrasing) => ({ phrasing, maneuver, maneuverAlone }));
+  });
 
 export const LANGUAGE_CASES = [en, de, es, fr, it, pt].map((cases) => ({
   language: cases.language,

@@ -21,11 +21,12 @@ export default {
       Rechte Spur benutzen, um die Ausfahrt 12 Richtung ~ zu nehmen | Leicht rechts auf §
       Rechts halten, weiter auf § | Rechts einordnen | An der Gabelung rechts halten und den Schildern für ~ folgen
       Am Autobahnkreuz Erlbach-West rechts halten und den Schildern für ~ folgen`,
-    straight: `Geradeaus | Geradeaus auf § | Geradeaus weiter auf § | Weiter auf § | Weiter geradeaus | Geradeaus fahren
-      Geradeaus weiterfahren, um auf § zu bleiben | Auf § bleiben | Nach Westen | Nach Norden Richtung ~
-      Auf § nach Südosten Richtung Wenden starten | Richtung Osten auf § | Richtung Süden starten | Weiter Richtung ~
-      Nach Norden auf § fahren | Dem Straßenverlauf folgen
-      Dem Straßenverlauf von § folgen | Auf § weiterfahren | Weiter auf §, dann links abbiegen`,
+    straight: `Geradeaus | Geradeaus auf § | Geradeaus weiter auf § | Weiter auf § | Weiter geradeaus
+      Geradeaus fahren | Geradeaus weiterfahren, um auf § zu bleiben | Auf § bleiben | Weiter Richtung ~
+      Dem Straßenverlauf folgen | Dem Straßenverlauf von § folgen | Auf § weiterfahren
+      Weiter auf §, dann links abbiegen`,
+    setOff: `Nach Westen | Nach Norden Richtung ~ | Auf § nach Südosten Richtung Wenden starten
+      Richtung Osten auf § | Richtung Süden starten | Nach Norden auf § fahren`,
     uturn:
       'Wenden | Bitte wenden | Bei @ wenden | Wenden auf § | Wenn möglich, bitte wenden | Kehrtwende machen | Umkehren | Bei der nächsten Gelegenheit wenden',
     roundabout: `Im Kreisverkehr die 1. Ausfahrt nehmen | Im Kreisverkehr zweite Ausfahrt (§) nehmen

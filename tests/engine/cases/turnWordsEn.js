@@ -32,13 +32,14 @@ export default {
       Use the right 2 lanes to take the exit toward ~ | Use the right lane to merge onto § via the ramp to Wexmoor
       Take the slip road on the right to § | Keep right to stay on §, follow signs for Left Bank
       Slight right onto § (signs for Wexmoor/A7) | Use the right lane to take the § slip road`,
-    straight: `Continue onto § and follow signs for Wexmoor
-      Continue | Continue straight | Continue straight onto § | Continue straight to stay on § | Continue onto §
-      Continue on § | Continue to follow § | Go straight | Go straight onto § | Stay on § | Head north | Head toward ~
-      Head southwest on § | Head north-east on § towards Left Bank | Head east toward ~ | Keep straight onto §
-      Use the left lane to continue straight onto § | Continue straight past Mossop Bakery (on the left) onto §
-      Continue past the bakery on the left | Continue onto §, then turn left | Continue straight at the lights
-      Proceed to the route | Continue to the roundabout | Head North on §`,
+    straight: `Continue onto § and follow signs for Wexmoor | Continue | Continue straight
+      Continue straight onto § | Continue straight to stay on § | Continue onto § | Continue on §
+      Continue to follow § | Go straight | Go straight onto § | Stay on § | Keep straight onto §
+      Use the left lane to continue straight onto §
+      Continue straight past Mossop Bakery (on the left) onto § | Continue past the bakery on the left
+      Continue onto §, then turn left | Continue straight at the lights | Continue to the roundabout`,
+    setOff: `Head north | Head toward ~ | Head southwest on § | Head north-east on § towards Left Bank
+      Head east toward ~ | Proceed to the route | Head North on §`,
     uturn: `Make a U-turn | Make a U-turn at @ | Make a U-turn onto § | Make a U-turn when possible | U-turn | Turn around
       Use the left lane to make a U-turn | Make a U-turn, then turn right | Make a legal U-turn | Make a left U-turn at @`,
     roundabout: `At the roundabout, take the 1st exit | At the roundabout, take the 3rd exit onto §

@@ -22,10 +22,11 @@ export default {
     slight_right: `Gira ligeramente a la derecha hacia § | Mantente a la derecha para permanecer en § | Giro leve a la derecha
       Mantente en el carril derecho para seguir por § | Toma la salida 14 a la derecha hacia ~ | Incorpórate a la derecha
       Usa el carril de la derecha para tomar la salida 9 en dirección a ~ | Toma el ramal de la derecha hacia ~`,
-    straight: `Continúa recto | Continúa recto por § | Continúa por § | Continúa hacia ~ | Sigue recto | Sigue derecho por §
-      Continúa todo recto para seguir por § | Dirígete al norte | Dirígete hacia el suroeste por § | Dirígete hacia ~
-      Dirígete al este por § hacia Calle Izquierda | Ve al oeste en § hacia Calle Sol | Permanece en § | Siga de frente
-      Dirígete a § | Continúa en dirección norte por §`,
+    straight: `Continúa recto | Continúa recto por § | Continúa por § | Continúa hacia ~ | Sigue recto
+      Sigue derecho por § | Continúa todo recto para seguir por § | Permanece en § | Siga de frente`,
+    setOff: `Dirígete al norte | Dirígete hacia el suroeste por § | Dirígete hacia ~
+      Dirígete al este por § hacia Calle Izquierda | Ve al oeste en § hacia Calle Sol | Dirígete a §
+      Continúa en dirección norte por §`,
     uturn: `Cambia de sentido | Cambia de sentido en § | Haz un cambio de sentido | Da la vuelta | Da vuelta en U
       Gira en U en § | Haz un giro en U | Da media vuelta cuando puedas | Realiza un cambio de sentido hacia §`,
     roundabout: `En la rotonda, toma la primera salida | En la rotonda, toma la 2.ª salida hacia §

@@ -19,10 +19,12 @@ export default {
       Prendre la bretelle de droite vers ~ | Utiliser les 2 voies de droite pour prendre la sortie 12 vers ~
       Utiliser la voie de droite pour prendre la bretelle § en direction de Brévanne
       Tenir la droite | Rester à droite et suivre les panneaux vers ~ | S'insérer à droite sur §`,
-    straight: `Continuer tout droit | Continuer tout droit sur § | Continuer sur § | Continuez vers ~ | Tout droit | Rester sur §
-      Continuer tout droit pour rester sur § | Aller vers ~ | Aller en direction du nord | Aller vers l'est sur §
-      Prendre la direction sud-ouest sur § vers Rue Gauche | Prendre la direction nord vers ~ | Se diriger vers l’ouest sur §
-      Aller en direction de l'ouest sur § vers Brévanne | Poursuivre sur §`,
+    straight: `Continuer tout droit | Continuer tout droit sur § | Continuer sur § | Continuez vers ~ | Tout droit
+      Rester sur § | Continuer tout droit pour rester sur § | Poursuivre sur §`,
+    setOff: `Aller vers ~ | Aller en direction du nord | Aller vers l'est sur §
+      Prendre la direction sud-ouest sur § vers Rue Gauche | Prendre la direction nord vers ~
+      Se diriger vers l’ouest sur § | Aller en direction de l'ouest sur § vers Brévanne
+      Prendre la direction de ~ | Prenez la direction du ~ | Prendre la direction de l'ouest sur §`,
     uturn:
       'Faire demi-tour | Faites demi-tour sur § | Faire demi-tour à § | Faites demi-tour dès que possible | Demi-tour',
     roundabout: `Au rond-point, prendre la 1re sortie | Au rond-point, prendre la 2e sortie sur §

@@ -17,9 +17,11 @@ export default {
       Usa la corsia di sinistra per entrare in §`,
     slight_right: `Svolta leggermente a destra verso ~ | Mantieni la destra per restare su § | Resta a destra | Esci a destra verso ~
       Usa la corsia di destra per prendere l'uscita verso ~ | Prendi lo svincolo a destra per ~ | Leggermente a destra su §`,
-    straight: `Continua dritto | Continua dritto su § | Continua su § | Prosegui dritto | Prosegui su § | Vai sempre dritto
-      Continua dritto per rimanere su § | Procedi verso ~ | Procedi in direzione nord | Procedi in direzione sudest su §
-      Procedi in direzione ovest da § verso Via Sinistra | Procedi in direzione nord-est verso ~ | Rimani su § | Procedi verso est su §`,
+    straight: `Continua dritto | Continua dritto su § | Continua su § | Prosegui dritto | Prosegui su §
+      Vai sempre dritto | Continua dritto per rimanere su § | Rimani su §`,
+    setOff: `Procedi verso ~ | Procedi in direzione nord | Procedi in direzione sudest su §
+      Procedi in direzione ovest da § verso Via Sinistra | Procedi in direzione nord-est verso ~
+      Procedi verso est su §`,
     uturn: `Fai un'inversione a U | Fai inversione a U in § | Esegui un’inversione a U | Effettua un'inversione di marcia
       Inversione a U | Torna indietro appena possibile | Esegui un'inversione a U all'altezza di @`,
     roundabout: `Alla rotonda prendi la 1ª uscita | Alla rotonda, prendi la 2ª uscita e prendi § | Alla rotonda prendi la terza uscita su §

@@ -17,9 +17,10 @@ export default {
     slight_right: `Curva suave à direita para permanecer na § | Curva ligeira à direita para § | Mantenha-se à direita | Fique à direita
       Mantenha-se à direita e siga as placas para ~ | Use a faixa da direita para pegar a saída 12 em direção a ~
       Pegue a rampa de acesso à direita para ~ | Saia à direita para ~ | Continue à direita na bifurcação`,
-    straight: `Siga em frente | Siga em frente na § | Continue em frente para permanecer na § | Continue na § | Continue pela §
-      Continue para ~ | Siga reto | Siga na direção norte | Siga na direção sudoeste na § em direção à Rua Esquerda
-      Siga para oeste na § | Siga em direção a ~ | Seguir para este em § em direção a Serra Clara | Permaneça na §
+    straight: `Siga em frente | Siga em frente na § | Continue em frente para permanecer na § | Continue na §
+      Continue pela § | Continue para ~ | Siga reto | Permaneça na §`,
+    setOff: `Siga na direção norte | Siga na direção sudoeste na § em direção à Rua Esquerda
+      Siga para oeste na § | Siga em direção a ~ | Seguir para este em § em direção a Serra Clara
       Siga para norte em direção a ~`,
     uturn: `Faça um retorno | Faça o retorno na § | Faça inversão de marcha | Faça inversão de marcha em § | Inverta o sentido de marcha
       Faça meia-volta | Retorne quando possível | Efetue uma inversão de marcha`,

@@ -1,0 +1,62 @@
+import { JUNCTION_M } from '../../constants/turns.js';
+import { turnDeg } from '../measures/geo.js';
+import { riddenSince } from './ridden.js';
+
+const HEADING_HELD_M = 15;
+
+/** The change of heading that each maneuver makes, clockwise, and how far past its junction that may start. */
+const SWINGS = {
+  straight: { deg: 0, withinDeg: 35, byM: 60 },
+  left: { deg: -100, withinDeg: 60, byM: 60 },
+  right: { deg: 100, withinDeg: 60, byM: 60 },
+  slight_left: { deg: -40, withinDeg: 32, byM: 200 },
+  slight_right: { deg: 40, withinDeg: 32, byM: 200 },
+  uturn: { deg: 180, withinDeg: 40, byM: 60 },
+};
+
+function swingOf({ maneuver, exitDeg }) {
+  return exitDeg === null ? (SWINGS[maneuver] ?? null) : { deg: exitDeg, withinDeg: 35, byM: 200 };
+}
+
+/**
+ * A junction follows the rider through one turn. `aheadM` goes below 0 past it, `approachDeg` is the heading
+ * before it, and `heldM` is how far the heading has fitted the turn, or null while it does not.
+ */
+export const junctionOf = (turn, headingDeg, now) => ({
+  turn,
+  swing: swingOf(turn),
+  aheadM: turn.distanceM ?? JUNCTION_M,
+  measuredAt: now,
+  approachDeg: headingDeg,
+  heldM: null,
+});
+
+/** The app has posted again about the same junction. "Exit the roundabout" no longer says which way. */
+export const junctionAfterUpdate = (junction, turn, now) => ({
+  ...junction,
+  turn,
+  swing: swingOf(turn) ?? junction.swing,
+  aheadM: turn.distanceM ?? Math.min(junction.aheadM, JUNCTION_M),
+  measuredAt: now,
+});
+
+function fitsSwing({ swing, aheadM, approachDeg }, headingDeg) {
+  if (!swing || approachDeg === null || headingDeg === null) return false;
+  // Going straight on shows nothing until the junction is behind.
+  if (swing.deg === 0 && aheadM > 0) return false;
+  return Math.abs(turnDeg(approachDeg + swing.deg, headingDeg)) <= swing.withinDeg;
+}
+
+/** True once it is too late for the turn to begin. */
+export const isMissed = ({ swing, aheadM, heldM }) => heldM === null && -aheadM > (swing?.byM ?? JUNCTION_M);
+
+export const isBorneOut = ({ heldM }) => heldM !== null && heldM >= HEADING_HELD_M;
+
+export function junctionAfterFix(junction, fix) {
+  const { metres } = riddenSince(fix, junction.measuredAt);
+  const next = { ...junction, aheadM: junction.aheadM - metres };
+  if (next.aheadM > JUNCTION_M || next.approachDeg === null)
+    return { ...next, approachDeg: fix.headingDeg, heldM: null };
+  if (isMissed(junction) || !fitsSwing(next, fix.headingDeg)) return { ...next, heldM: null };
+  return { ...next, heldM: junction.heldM === null ? 0 : junction.heldM + metres };
+}
