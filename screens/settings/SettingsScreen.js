@@ -53,7 +53,7 @@ export function SettingsScreen() {
         <SliderRow
           icon="radio-outline"
           range={ALERT_DISTANCE_M}
-          textOf={(metres) => distanceSettingText(metres, settings.units)}
+          textOf={(metres) => distanceSettingText(metres, settings)}
           {...bound('alertDistanceM')}
         />
         <SliderRow

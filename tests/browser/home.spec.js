@@ -86,6 +86,16 @@ test('a tap on the bubble shows Home from under the drawer and from under a dial
   }
 });
 
+test('a tap on the bubble asks before it leaves a form with changes', async ({ page, app }) => {
+  await app.open();
+  await app.tab('Alerts');
+  await app.tap('Report hazard');
+  await page.getByLabel(/^Note/).fill('Oil');
+  await app.phone('tapOverlay');
+  await app.tap('Discard');
+  await expect(page.getByRole('tab', { name: 'Home' })).toHaveAttribute('aria-selected', 'true');
+});
+
 test.describe('on a touch screen', () => {
   test.use({ hasTouch: true });
   test('the first cards follow a swipe both ways, and Next goes on from there', async ({ page, app }) => {

@@ -130,6 +130,7 @@ test('Alerts lists by distance and filters by type and owner', async ({ page, ap
     /Police.*0 m/,
     /Fixed.*600 m/,
     /Red-light/,
+    /Mobile.*1.4 km/,
     /Average.*1.5 km/,
     /Average/,
     /Mobile/,
