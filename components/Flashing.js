@@ -1,23 +1,19 @@
 import { useEffect } from 'react';
-import Animated, {
-  cancelAnimation,
-  useAnimatedStyle,
-  useSharedValue,
-  withRepeat,
-  withTiming,
-} from 'react-native-reanimated';
+import Animated, { useAnimatedStyle, useSharedValue, withRepeat, withTiming } from 'react-native-reanimated';
 
 // Well under three flashes a second, and never fully dark, so that any glance finds it.
 const HALF_FLASH_MS = 400;
 const DIMMEST = 0.45;
 
-export function Flashing({ children }) {
-  const opacity = useSharedValue(DIMMEST);
+export function Flashing({ isOn, children }) {
+  const opacity = useSharedValue(1);
   useEffect(() => {
+    if (!isOn) return undefined;
+    opacity.set(DIMMEST);
     // With reduced motion this jumps to the target and stays there, which must be the bright end.
     opacity.set(withRepeat(withTiming(1, { duration: HALF_FLASH_MS }), -1, true));
-    return () => cancelAnimation(opacity);
-  }, [opacity]);
+    return () => opacity.set(1);
+  }, [isOn, opacity]);
   const style = useAnimatedStyle(() => ({ opacity: opacity.get() }));
   return (
     <Animated.View testID="flashing" style={style}>

@@ -26,40 +26,24 @@ function Arc({ share, color }) {
   );
 }
 
-export function SpeedDigits({ text, overspeed, scale = 1, testID = 'speed' }) {
+export function SpeedDigits({ text, color, scale, testID = 'speed' }) {
   const font = { fontSize: TYPE.speed.fontSize * scale, lineHeight: TYPE.speed.lineHeight * scale };
   return (
-    <Label
-      testID={testID}
-      type="speed"
-      color={overspeed ? COLORS.red : COLORS.text}
-      style={[styles.digits, font]}
-    >
+    <Label testID={testID} type="speed" color={color} style={[styles.digits, font]}>
       {text}
     </Label>
   );
 }
 
-export function SpeedDial({
-  speed: { text, units, share, overspeed, spoken },
-  scale = 1,
-  ground = COLORS.clear,
-  digitsID,
-  ...rest
-}) {
+export function SpeedDial({ speed: { text, units, share, overspeed, spoken }, scale = 1, ...rest }) {
   const size = DIAL_SIZE * scale;
   return (
-    <View
-      accessible
-      aria-label={spoken}
-      style={[styles.dial, { width: size, height: size, backgroundColor: ground }]}
-      {...rest}
-    >
+    <View accessible aria-label={spoken} style={[styles.dial, { width: size, height: size }]} {...rest}>
       <Svg width={size} height={size} viewBox={`0 0 ${DIAL_SIZE} ${DIAL_SIZE}`} style={styles.ring}>
         <Arc share={1} color={COLORS.pill} />
         {share > 0 && <Arc share={Math.min(1, share)} color={overspeed ? COLORS.red : COLORS.accent} />}
       </Svg>
-      <SpeedDigits text={text} overspeed={overspeed} scale={scale} testID={digitsID} />
+      <SpeedDigits text={text} color={overspeed ? COLORS.red : COLORS.text} scale={scale} />
       <Label
         type="section"
         color={COLORS.muted}
@@ -73,8 +57,8 @@ export function SpeedDial({
 }
 
 const styles = StyleSheet.create({
-  dial: { alignItems: 'center', justifyContent: 'center', borderRadius: DIAL_SIZE * 2 },
+  dial: { alignItems: 'center', justifyContent: 'center' },
   ring: { position: 'absolute' },
-  digits: { flexShrink: 0, letterSpacing: -3, includeFontPadding: false },
+  digits: { flexShrink: 0, letterSpacing: -2, includeFontPadding: false },
   units: { position: 'absolute' },
 });

@@ -3,6 +3,8 @@ export const PREDICT_MS = 3000;
 export const ROAD_AHEAD_DP = 480;
 export const ROAD_AHEAD_S = 30;
 export const LEAST_ROAD_AHEAD_M = 480;
+// 350 m, and a margin for Google's map, whose angle of view is not documented.
+export const LEAST_CLEAR_ROAD_M = 390;
 export const DRIVING_PITCH_DEG = 55;
 // Any further out, Google's map would not tilt by 45°.
 export const FARTHEST_DRIVING_ZOOM = 14;

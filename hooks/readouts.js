@@ -7,6 +7,7 @@ import { useRide } from '../context/rideStore';
 // What Home and the car screen show, as flat text, so that a screen renders only when its text changes.
 
 const DIAL_TOP = { kmh: 200, mph: 125 };
+const BAR_STEPS = 100;
 
 export function useSpeedReadout() {
   const { t } = useTranslation();
@@ -28,11 +29,20 @@ export function useSpeedReadout() {
 export function useAlertReadout() {
   const { t } = useTranslation();
   const alert = useRide(
-    useShallow(({ alerts: [nearest], settings }) => {
+    useShallow(({ alerts: [nearest], speedKmh, settings }) => {
       if (!nearest) return null;
-      const { kind, type, overspeed, distanceM, speedLimitKmh } = nearest;
+      const { kind, type, overspeed, distanceM, speedLimitKmh, shareLeft } = nearest;
       const limit = shownSpeed(speedLimitKmh, settings.units);
-      return { kind, type, overspeed, limit, distance: distanceText(distanceM, settings) };
+      const distance = distanceText(distanceM, settings);
+      return {
+        kind,
+        type,
+        overspeed,
+        limit,
+        distance,
+        shareLeft: Math.round(shareLeft * BAR_STEPS) / BAR_STEPS,
+        isMoving: speedKmh > 0,
+      };
     }),
   );
   if (!alert) return null;

@@ -1,78 +1,110 @@
-import { useImperativeHandle, useRef, useState } from 'react';
+import { useImperativeHandle, useState } from 'react';
 import { Image, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
-import { PIN_DP } from '../../constants/map.js';
-import { PIN_IMAGES } from './pinImages';
-import { offsetOnScreen, positionAtOffset } from './projection';
+import Animated, { useAnimatedStyle, useDerivedValue, useSharedValue } from 'react-native-reanimated';
+import { ZOOM } from '../../constants/map.js';
+import { MAP_COLORS, SIZE } from '../../constants/theme.js';
+import { isRider, pinLook } from './pinLook';
+import { PlainLines } from './PlainLines';
+import { lensFor, offsetOnScreen, positionAtOffset } from './projection';
 
-function Pin({ camera, pin: { kind, lat, lon, label } }) {
+function Pin({ lens, pin }) {
+  const { lat, lon } = pin;
+  const { image, size, zIndex } = pinLook(pin);
   const place = useAnimatedStyle(() => {
-    const { x, y } = offsetOnScreen(camera.get(), lat, lon);
-    return { transform: [{ translateX: x }, { translateY: y }] };
+    const { x, y } = offsetOnScreen(lens.get(), { lat, lon });
+    return { transform: [{ translateX: x - size / 2 }, { translateY: y - size / 2 }] };
   });
   return (
-    <Animated.View testID={`pin-${kind}`} accessible aria-label={label} style={[styles.pin, place]}>
-      <Image source={PIN_IMAGES[kind]} style={styles.image} />
+    <Animated.View
+      testID={`pin-${pin.kind}`}
+      accessible
+      aria-label={pin.label}
+      style={[styles.placed, { zIndex }, place]}
+    >
+      <Image source={image} style={{ width: size, height: size }} />
     </Animated.View>
   );
 }
 
-/** The map with no streets: pins in their true places on a plain ground. */
+function pinAt(pins, lens, x, y) {
+  const awayDp = (pin) => {
+    const offset = offsetOnScreen(lens, pin);
+    return Math.hypot(offset.x - x, offset.y - y);
+  };
+  return pins
+    .filter((pin) => !isRider(pin) && awayDp(pin) < SIZE.touch / 2)
+    .sort((a, b) => awayDp(a) - awayDp(b))[0];
+}
+
+/** The map with no streets: pins, and the roads that lead to them, in their true places on a plain ground. */
 export function PlainGround({
   ref,
   start,
+  light,
   pins,
+  knownRoads,
+  alertRoad,
   padding,
-  interactive = false,
+  interactive,
+  onPan,
   onMoved,
   onPress,
   onPinPress,
 }) {
-  const camera = useSharedValue(start);
-  const dragFrom = useRef(start);
-  const [size, setSize] = useState({ width: 0, height: 0 });
+  const viewpoint = useSharedValue(start);
+  const [size, setSize] = useState({ width: 1, height: 1 });
+  const { width, height } = size;
+  const lens = useDerivedValue(() => lensFor(viewpoint.get(), height));
   const centre = {
-    left: (size.width + padding.left - padding.right) / 2,
-    top: (size.height + padding.top - padding.bottom) / 2,
+    left: (width + padding.left - padding.right) / 2,
+    top: (height + padding.top - padding.bottom) / 2,
   };
-  useImperativeHandle(ref, () => ({ moveTo: (next) => camera.set(next) }));
+  useImperativeHandle(ref, () => ({ moveTo: (next) => viewpoint.set(next) }));
 
-  function tapAt(x, y) {
-    const seen = camera.get();
-    const tapped = pins.find(({ lat, lon }) => {
-      const offset = offsetOnScreen(seen, lat, lon);
-      return Math.hypot(offset.x - x, offset.y - y) < PIN_DP * 0.6;
-    });
-    if (tapped) onPinPress?.(tapped);
-    onPress?.(positionAtOffset(seen, x, y));
-  }
+  const lensNow = () => lensFor(viewpoint.get(), height);
+  const change = (fields) => viewpoint.set({ ...viewpoint.get(), ...fields });
+  const moving = (gesture, onChange) =>
+    gesture
+      .enabled(interactive)
+      .runOnJS(true)
+      .onStart(() => onPan?.())
+      .onChange(onChange)
+      .onEnd(() => onMoved?.(viewpoint.get()));
 
-  const drag = Gesture.Pan()
+  const drag = moving(Gesture.Pan(), ({ changeX, changeY }) =>
+    change(positionAtOffset(lensNow(), -changeX, -changeY)),
+  );
+  const pinch = moving(Gesture.Pinch(), ({ scaleChange }) =>
+    change({ zoom: Math.min(ZOOM.max, Math.max(ZOOM.min, viewpoint.get().zoom + Math.log2(scaleChange))) }),
+  );
+  const tap = Gesture.Tap()
     .enabled(interactive)
     .runOnJS(true)
-    .onStart(() => (dragFrom.current = camera.get()))
-    .onUpdate(({ translationX, translationY }) =>
-      camera.set({
-        ...dragFrom.current,
-        ...positionAtOffset(dragFrom.current, -translationX, -translationY),
-      }),
-    )
-    .onEnd(() => onMoved?.(camera.get()));
-  const tap = Gesture.Tap()
-    .runOnJS(true)
-    .onStart(({ x, y }) => tapAt(x - centre.left, y - centre.top));
+    .onStart((touch) => {
+      const [x, y] = [touch.x - centre.left, touch.y - centre.top];
+      const pin = pinAt(pins, lensNow(), x, y);
+      if (pin) onPinPress?.(pin);
+      onPress?.(positionAtOffset(lensNow(), x, y));
+    });
 
   return (
-    <GestureDetector gesture={Gesture.Exclusive(drag, tap)}>
+    <GestureDetector gesture={Gesture.Race(Gesture.Simultaneous(drag, pinch), tap)}>
       <View
         collapsable={false}
         style={StyleSheet.absoluteFill}
         onLayout={({ nativeEvent }) => setSize(nativeEvent.layout)}
       >
-        <View style={[styles.centre, centre]}>
+        <PlainLines
+          lens={lens}
+          centre={centre}
+          colors={MAP_COLORS[light]}
+          knownRoads={knownRoads}
+          alertRoad={alertRoad}
+        />
+        <View style={[styles.placed, centre]}>
           {pins.map((pin) => (
-            <Pin key={pin.key} camera={camera} pin={pin} />
+            <Pin key={pin.key} lens={lens} pin={pin} />
           ))}
         </View>
       </View>
@@ -80,8 +112,4 @@ export function PlainGround({
   );
 }
 
-const styles = StyleSheet.create({
-  centre: { position: 'absolute' },
-  pin: { position: 'absolute', left: -PIN_DP / 2, top: -PIN_DP / 2 },
-  image: { width: PIN_DP, height: PIN_DP },
-});
+const styles = StyleSheet.create({ placed: { position: 'absolute' } });

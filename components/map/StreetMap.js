@@ -1,49 +1,88 @@
-import { useImperativeHandle, useRef, useState } from 'react';
+import { useEffect, useImperativeHandle, useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import MapView, { Marker, PROVIDER_GOOGLE } from 'react-native-maps';
+import MapView, { Marker, Polyline, PROVIDER_GOOGLE } from 'react-native-maps';
+import { ALERT_ROAD_STROKES, TILES_HANG_MS } from '../../constants/map.js';
 import { MAP_COLORS } from '../../constants/theme.js';
-import { PIN_IMAGES } from './pinImages';
+import { googleStyle } from './googleStyle';
+import { isRider, pinLook } from './pinLook';
 
-const paint = (featureType, elementType, color) => ({ featureType, elementType, stylers: [{ color }] });
-const hide = (featureType, elementType) => ({ featureType, elementType, stylers: [{ visibility: 'off' }] });
-
-const DARK_STYLE = [
-  paint('all', 'geometry', MAP_COLORS.ground),
-  paint('all', 'labels.text.fill', MAP_COLORS.label),
-  paint('all', 'labels.text.stroke', MAP_COLORS.ground),
-  paint('poi.park', 'geometry', MAP_COLORS.park),
-  paint('water', 'geometry', MAP_COLORS.water),
-  paint('road', 'geometry', MAP_COLORS.street),
-  paint('road.highway', 'geometry', MAP_COLORS.mainRoad),
-  hide('poi', 'labels'),
-  hide('transit', 'all'),
-];
 const CENTRED = { x: 0.5, y: 0.5 };
 
 const toCoordinate = ({ lat, lon }) => ({ latitude: lat, longitude: lon });
 const toPosition = ({ latitude, longitude }) => ({ lat: latitude, lon: longitude });
-const toCamera = (camera) => ({
-  center: toCoordinate(camera),
-  heading: camera.bearingDeg,
-  zoom: camera.zoom,
-  pitch: 0,
+const toGoogle = (viewpoint) => ({
+  center: toCoordinate(viewpoint),
+  heading: viewpoint.bearingDeg,
+  pitch: viewpoint.pitchDeg,
+  zoom: viewpoint.zoom,
+});
+const toViewpoint = ({ center, heading, pitch, zoom }) => ({
+  ...toPosition(center),
+  bearingDeg: heading,
+  pitchDeg: pitch,
+  zoom,
 });
 
-export function StreetMap({ ref, start, pins, padding, interactive = false, onMoved, onPress, onPinPress }) {
+function Pin({ pin, onPress }) {
+  const { image, zIndex } = pinLook(pin);
+  return (
+    <Marker
+      coordinate={toCoordinate(pin)}
+      image={image}
+      anchor={CENTRED}
+      zIndex={zIndex}
+      tracksViewChanges={false}
+      accessibilityLabel={pin.label}
+      onPress={() => isRider(pin) || onPress?.(pin)}
+    />
+  );
+}
+
+export function StreetMap({
+  ref,
+  start,
+  light,
+  pins,
+  alertRoad,
+  padding,
+  interactive,
+  onPan,
+  onMoved,
+  onPress,
+  onPinPress,
+  onTilesFailing,
+}) {
   const map = useRef(null);
   const wanted = useRef(start);
   const [isReady, setIsReady] = useState(false);
+  const [hasLoaded, setHasLoaded] = useState(false);
 
   useImperativeHandle(ref, () => ({
-    moveTo(camera) {
-      wanted.current = camera;
-      map.current.setCamera(toCamera(camera));
+    moveTo(viewpoint) {
+      wanted.current = viewpoint;
+      map.current.setCamera(toGoogle(viewpoint));
     },
   }));
 
+  // Google tells of its first whole picture and of nothing later, and a map that keeps moving never has one.
+  useEffect(() => {
+    onTilesFailing?.(false);
+    if (hasLoaded) return undefined;
+    let before = wanted.current;
+    const watch = setInterval(() => {
+      onTilesFailing?.(wanted.current === before);
+      before = wanted.current;
+    }, TILES_HANG_MS);
+    return () => clearInterval(watch);
+  }, [hasLoaded, onTilesFailing]);
+
   function catchUp() {
     setIsReady(true);
-    map.current?.setCamera(toCamera(wanted.current));
+    map.current?.setCamera(toGoogle(wanted.current));
+  }
+
+  async function tellMove(_region, { isGesture }) {
+    if (isGesture) onMoved(toViewpoint(await map.current.getCamera()));
   }
 
   return (
@@ -51,11 +90,12 @@ export function StreetMap({ ref, start, pins, padding, interactive = false, onMo
       ref={map}
       style={StyleSheet.absoluteFill}
       provider={PROVIDER_GOOGLE}
-      customMapStyle={DARK_STYLE}
-      initialCamera={toCamera(start)}
+      customMapStyle={googleStyle(MAP_COLORS[light])}
+      initialCamera={toGoogle(start)}
       // Padding set before the native map exists throws.
       mapPadding={isReady ? padding : undefined}
       onMapReady={catchUp}
+      onMapLoaded={() => setHasLoaded(true)}
       scrollEnabled={interactive}
       zoomEnabled={interactive}
       rotateEnabled={false}
@@ -65,21 +105,20 @@ export function StreetMap({ ref, start, pins, padding, interactive = false, onMo
       showsIndoors={false}
       toolbarEnabled={false}
       moveOnMarkerPress={false}
-      onRegionChangeComplete={
-        onMoved && ((region, { isGesture }) => isGesture && onMoved(toPosition(region)))
-      }
+      onPanDrag={onPan}
+      onRegionChangeComplete={onMoved && tellMove}
       onPress={onPress && (({ nativeEvent }) => onPress(toPosition(nativeEvent.coordinate)))}
     >
+      {isReady && pins.map((pin) => <Pin key={pin.key} pin={pin} onPress={onPinPress} />)}
       {isReady &&
-        pins.map((pin) => (
-          <Marker
-            key={pin.key}
-            coordinate={toCoordinate(pin)}
-            image={PIN_IMAGES[pin.kind]}
-            anchor={CENTRED}
-            tracksViewChanges={false}
-            accessibilityLabel={pin.label}
-            onPress={() => onPinPress?.(pin)}
+        alertRoad &&
+        ALERT_ROAD_STROKES.map(({ color, width }, index) => (
+          <Polyline
+            key={color}
+            coordinates={alertRoad.map(toCoordinate)}
+            strokeColor={color}
+            strokeWidth={width}
+            zIndex={index}
           />
         ))}
     </MapView>

@@ -3,8 +3,17 @@ import { AREAS, LEGS, positionOf, SIDE_STREETS } from './plan.js';
 
 const byZoom = (far, near) => ['interpolate', ['exponential', 1.7], ['zoom'], 12, far, 18, near];
 
+// The map tells its style the light, as a global state.
+const colorOf = (name) => [
+  'match',
+  ['global-state', 'light'],
+  'day',
+  MAP_COLORS.day[name],
+  MAP_COLORS.night[name],
+];
+
 /** A MapLibre style in the app's colours for GeoJSON features with a `kind` of street, main, water or park. */
-function streetStyle(features, attribution) {
+export function streetStyle(features, attribution) {
   const layer = (kind, type, rest) => ({
     id: kind,
     type,
@@ -21,11 +30,11 @@ function streetStyle(features, attribution) {
     version: 8,
     sources: { town: { type: 'geojson', data: { type: 'FeatureCollection', features }, attribution } },
     layers: [
-      { id: 'ground', type: 'background', paint: { 'background-color': MAP_COLORS.ground } },
-      layer('water', 'fill', { paint: { 'fill-color': MAP_COLORS.water } }),
-      layer('park', 'fill', { paint: { 'fill-color': MAP_COLORS.park } }),
-      road('street', MAP_COLORS.street, byZoom(2, 46)),
-      road('main', MAP_COLORS.mainRoad, byZoom(4, 64)),
+      { id: 'ground', type: 'background', paint: { 'background-color': colorOf('ground') } },
+      layer('water', 'fill', { paint: { 'fill-color': colorOf('water') } }),
+      layer('park', 'fill', { paint: { 'fill-color': colorOf('park') } }),
+      road('street', colorOf('street'), byZoom(2, 38)),
+      road('main', colorOf('mainRoad'), byZoom(5, 64)),
       {
         id: 'names',
         type: 'symbol',
@@ -36,11 +45,13 @@ function streetStyle(features, attribution) {
           'text-field': ['get', 'name'],
           'text-font': ['sans-serif'],
           'text-size': 13,
+          'text-offset': [0, -1],
+          'text-pitch-alignment': 'viewport',
         },
         paint: {
-          'text-color': MAP_COLORS.label,
-          'text-halo-color': MAP_COLORS.ground,
-          'text-halo-width': 1.5,
+          'text-color': colorOf('label'),
+          'text-halo-color': colorOf('ground'),
+          'text-halo-width': 2,
         },
       },
     ],

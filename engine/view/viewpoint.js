@@ -25,9 +25,11 @@ const LONGEST_LEAD_DEG = 25;
 export const metresPerDp = (lat, zoom) =>
   (EQUATOR_M_PER_DP_AT_ZOOM_0 * Math.cos(Math.min(MAP_EDGE_LAT, Math.abs(lat)) * RAD_PER_DEG)) / 2 ** zoom;
 
+export const zoomShowing = (metres, groundDp, lat) => Math.log2((metresPerDp(lat, 0) * groundDp) / metres);
+
 function zoomFor({ lat, speedMps }) {
   const aheadM = Math.hypot(LEAST_ROAD_AHEAD_M, speedMps * ROAD_AHEAD_S);
-  return Math.max(FARTHEST_DRIVING_ZOOM, Math.log2((metresPerDp(lat, 0) * ROAD_AHEAD_DP) / aheadM));
+  return Math.max(FARTHEST_DRIVING_ZOOM, zoomShowing(aheadM, ROAD_AHEAD_DP, lat));
 }
 
 /** Google's map tilts no further than 30° up to zoom 10, 45° at 14 and 67.5° at 15.5. Ours all keep to that. */

@@ -1,84 +1,80 @@
-import { useKeepAwake } from 'expo-keep-awake';
+import { StatusBar } from 'expo-status-bar';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSharedValue } from 'react-native-reanimated';
-import { SafeAreaView, useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { UNMIRRORED, WORLD_VIEWPOINT } from '../../constants/map.js';
 import { MAP_COLORS } from '../../constants/theme.js';
 import { useRide } from '../../context/rideStore';
 import { useMapTrouble } from '../../hooks/useMapTrouble';
-import { Alert, CurrentStreet, Dial, SpeedPlate, Turn } from './CarInstruments';
+import { useScreenKeptOn } from '../../hooks/useScreenKeptOn';
+import { Alert, CurrentStreet, SpeedPlate, Turn, Zoom } from './CarInstruments';
 import { carLayout } from './carLayout';
 import { CarMap } from './CarMap';
 import { CarNotice } from './CarNotice';
-import { MapTools } from './MapTools';
+import { NorthArrow } from './NorthArrow';
 
-function Upright({ layout: { scale, gap, barHeight }, notice, tools }) {
-  return (
-    <View style={[styles.fill, { padding: gap, gap }]}>
+function Arranged({ layout }) {
+  const viewpoint = useSharedValue(WORLD_VIEWPOINT);
+  const hasFix = useRide((state) => state.motion.fix !== null);
+  const { trouble, mapProps } = useMapTrouble();
+  const [overheadHeight, setOverheadHeight] = useState(0);
+  const { scale, gap, north, button } = layout.sizes;
+  const at = (place) => [styles.placed, { gap }, place];
+  const cards = (
+    <>
       <Turn scale={scale} />
       <Alert scale={scale} />
-      {notice}
-      <View style={styles.fill} />
-      {tools}
-      <View style={[styles.bar, { gap }]}>
-        <SpeedPlate scale={scale} height={barHeight} />
-        <CurrentStreet scale={scale} lines={2} style={styles.fill} />
-      </View>
-    </View>
+    </>
   );
-}
-
-function Sideways({ layout: { scale, gap, columnWidth }, notice, tools }) {
   return (
-    <View style={[styles.fill, styles.sides, { padding: gap }]}>
-      <View style={{ width: columnWidth, gap }}>
-        <Turn scale={scale} />
-        <Alert scale={scale} />
-        {notice}
-        <View style={styles.fill} />
-        <CurrentStreet scale={scale} />
+    <>
+      {hasFix && (
+        <CarMap
+          layout={layout}
+          clearFromY={layout.overhead.top + overheadHeight}
+          viewpoint={viewpoint}
+          mapProps={mapProps}
+        />
+      )}
+      {layout.column && <View style={at(layout.column)}>{cards}</View>}
+      <View
+        style={at(layout.overhead)}
+        onLayout={({ nativeEvent }) => setOverheadHeight(nativeEvent.layout.height)}
+      >
+        {!layout.column && cards}
+        <CarNotice mapTrouble={trouble} scale={scale} />
       </View>
-      <View style={styles.ends}>
-        {tools}
-        <Dial scale={scale} />
+      <SpeedPlate scale={scale} style={at(layout.speed)} />
+      <View style={at(layout.street)}>
+        <CurrentStreet scale={scale} width={layout.street.width} />
       </View>
-    </View>
+      <NorthArrow viewpoint={viewpoint} size={north} style={at(layout.north)} />
+      <View style={at(layout.zoom)}>
+        <Zoom size={button} />
+      </View>
+    </>
   );
 }
 
 export function CarScreen() {
-  useKeepAwake(undefined, { suppressDeactivateWarnings: true });
+  useScreenKeptOn();
   const [size, setSize] = useState(null);
   const insets = useSafeAreaInsets();
-  const bearing = useSharedValue(0);
-  const hasFix = useRide((state) => state.motion.fix !== null);
-  const { trouble, mapProps } = useMapTrouble();
-  const layout = size && carLayout(size, insets);
-  const Arrangement = layout?.isWide ? Sideways : Upright;
+  const light = useRide((state) => state.light);
   return (
     <View
       testID="car-screen"
-      style={styles.screen}
+      style={[styles.screen, UNMIRRORED, { backgroundColor: MAP_COLORS[light].ground }]}
       onLayout={({ nativeEvent }) => setSize(nativeEvent.layout)}
     >
-      {layout && hasFix && <CarMap layout={layout} bearing={bearing} mapProps={mapProps} />}
-      {layout && (
-        <SafeAreaView style={styles.fill}>
-          <Arrangement
-            layout={layout}
-            notice={<CarNotice mapTrouble={trouble} scale={layout.scale} />}
-            tools={<MapTools bearing={bearing} layout={layout} />}
-          />
-        </SafeAreaView>
-      )}
+      <StatusBar style={light === 'day' ? 'dark' : 'light'} />
+      {size?.height > 0 && <Arranged layout={carLayout(size, insets)} />}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  screen: { flex: 1, overflow: 'hidden', backgroundColor: MAP_COLORS.ground },
-  fill: { flex: 1 },
-  bar: { flexDirection: 'row', alignItems: 'flex-end' },
-  sides: { flexDirection: 'row', justifyContent: 'space-between' },
-  ends: { justifyContent: 'space-between' },
+  screen: { flex: 1, overflow: 'hidden' },
+  placed: { position: 'absolute' },
 });

@@ -1,32 +1,30 @@
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import Svg, { Circle, Path } from 'react-native-svg';
 import { COLORS } from '../../constants/theme.js';
 
-export function NorthArrow({ bearing, size }) {
+/** Only the pointer turns. A turning N reads as a Z. */
+export function NorthArrow({ viewpoint, size, style }) {
   const { t } = useTranslation();
-  const turned = useAnimatedStyle(() => ({ transform: [{ rotate: `${-bearing.get()}deg` }] }));
+  const turned = useAnimatedStyle(() => ({ transform: [{ rotate: `${-viewpoint.get().bearingDeg}deg` }] }));
+  const box = { width: size, height: size, viewBox: '0 0 44 44' };
   return (
-    <View
-      testID="north"
-      accessible
-      role="img"
-      aria-label={t('car.north')}
-      style={{ width: size, height: size }}
-    >
-      <Animated.View testID="north-needle" style={turned}>
-        <Svg width={size} height={size} viewBox="0 0 56 56">
-          <Circle cx={28} cy={28} r={27.5} fill={COLORS.card} stroke={COLORS.line} />
-          <Path d="M28 4L38 22L28 18L18 22Z" fill={COLORS.red} />
-          <Path
-            d="M21.5 44V27L34.5 44V27"
-            fill="none"
-            stroke={COLORS.text}
-            strokeWidth={3.5}
-            strokeLinecap="round"
-            strokeLinejoin="round"
-          />
+    <View testID="north" accessible role="img" aria-label={t('car.north')} style={style}>
+      <Svg {...box}>
+        <Circle cx={22} cy={22} r={21.5} fill={COLORS.card} stroke={COLORS.line} />
+        <Path
+          d="M18 27.5V16.5L26 27.5V16.5"
+          fill="none"
+          stroke={COLORS.text}
+          strokeWidth={2.4}
+          strokeLinecap="round"
+          strokeLinejoin="round"
+        />
+      </Svg>
+      <Animated.View testID="north-needle" style={[StyleSheet.absoluteFill, turned]}>
+        <Svg {...box}>
+          <Path d="M22 1.5L29.5 13Q22 9.5 14.5 13Z" fill={COLORS.red} />
         </Svg>
       </Animated.View>
     </View>

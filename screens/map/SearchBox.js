@@ -1,34 +1,54 @@
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Keyboard, StyleSheet } from 'react-native';
+import { FlatList, Keyboard, StyleSheet } from 'react-native';
 import { Card } from '../../components/Card';
 import { TextField } from '../../components/Field';
 import { Label } from '../../components/Label';
 import { Row } from '../../components/Rows';
 import { COLORS, SPACE } from '../../constants/theme.js';
 import { addressSearch } from '../../context/actions/hazards';
+import { useHazards, useSettings } from '../../context/rideStore';
+import { distanceM } from '../../engine/measures/geo.js';
+import { distanceText } from '../../engine/measures/units.js';
 
-const MOST_RESULTS = 4;
-
-export function SearchBox({ onChoose }) {
-  const { t } = useTranslation();
-  const [text, setText] = useState('');
+function useMatches(text, near) {
+  const hazards = useHazards();
   const { data } = useQuery({
-    queryKey: ['addresses', text],
+    // The local search reads the hazards, so its answer is only as new as they are.
+    queryKey: ['addresses', text, hazards],
     queryFn: () => addressSearch.search(text),
     placeholderData: keepPreviousData,
+    gcTime: 0,
   });
-  const results = text.trim() ? data : null;
+  if (!data || !text.trim()) return null;
+  return data.map((match) => ({ ...match, awayM: distanceM(near, match) })).sort((a, b) => a.awayM - b.awayM);
+}
 
-  function choose(result) {
+/** Lists every match, nearest to the rider first. With no `rider`, the order is from `centre` and no distance shows. */
+export function SearchBox({ rider, centre, onChoose }) {
+  const { t } = useTranslation();
+  const settings = useSettings();
+  const [text, setText] = useState('');
+  const matches = useMatches(text, rider ?? centre);
+
+  function choose(match) {
     setText('');
     Keyboard.dismiss();
-    onChoose(result);
+    onChoose(match);
   }
 
+  const row = ({ item }) => (
+    <Row
+      testID="match"
+      icon="location-outline"
+      label={item.label}
+      value={rider && distanceText(item.awayM, settings)}
+      onPress={() => choose(item)}
+    />
+  );
   return (
-    <Card style={styles.card}>
+    <Card testID="search" style={styles.card}>
       <TextField
         label={t('map.search')}
         placeholder={t('map.searchHelp')}
@@ -36,10 +56,10 @@ export function SearchBox({ onChoose }) {
         value={text}
         onChangeText={setText}
       />
-      {results?.slice(0, MOST_RESULTS).map((result) => (
-        <Row key={result.id} icon="location-outline" label={result.label} onPress={() => choose(result)} />
-      ))}
-      {results?.length === 0 && (
+      {matches?.length > 0 && (
+        <FlatList data={matches} renderItem={row} keyboardShouldPersistTaps="handled" />
+      )}
+      {matches?.length === 0 && (
         <Label color={COLORS.muted} role="status" style={styles.none}>
           {t('map.noResults')}
         </Label>
@@ -49,6 +69,6 @@ export function SearchBox({ onChoose }) {
 }
 
 const styles = StyleSheet.create({
-  card: { padding: SPACE.gap, gap: 0 },
+  card: { flexShrink: 1, padding: SPACE.gap, paddingTop: SPACE.tight, gap: 0 },
   none: { marginTop: SPACE.gap },
 });

@@ -1,1 +1,0 @@
-export { northUpAt, useStartViewpoint as useStartCamera } from './startViewpoint';
