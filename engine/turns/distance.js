@@ -5,11 +5,14 @@ import { NAMES_AFTER_NUMBER, NAMES_BEFORE_NUMBER } from './unitNames.js';
 const NAMES_NOT_IN_CLDR = { m: 'M|Metern', km: 'Km|KM|Kilometern', yd: 'yds|jd', nmi: 'nmi' };
 const LONGEST_NAME = 24;
 
+// Apps and CLDR's releases differ in how they mark an abbreviation.
+const bareName = (name) => name.replace(/(.)[.॰׳']/g, '$1');
+
 const unitsByName = (...tables) =>
   new Map(
     tables
       .flatMap((table) => Object.entries(table))
-      .flatMap(([unit, names]) => names.split(/[|\n]/).map((name) => [name, unit])),
+      .flatMap(([unit, names]) => names.split(/[|\n]/).map((name) => [bareName(name), unit])),
   );
 
 // Units keep their case, which tells "17 mile" from "17 Mile Rd".
@@ -26,7 +29,7 @@ export const withoutLeadingMarks = (text) => text.replace(/^[ ,:·•–—-]+/,
 /** `{unit, rest}` for the longest of these names that the text opens with, else null. */
 function leadingUnit(text, units) {
   const ends = Array.from(text.slice(0, LONGEST_NAME).matchAll(WORD_END), ({ index }) => index);
-  const unitTo = (end) => units.get(text.slice(0, end).replace(/\.$/, ''));
+  const unitTo = (end) => units.get(bareName(text.slice(0, end)));
   const end = ends.findLast(unitTo);
   return end === undefined ? null : { unit: unitTo(end), rest: text.slice(end).trim() };
 }
@@ -56,6 +59,10 @@ export function pureDistance(text) {
   const opening = leadingDistance(text);
   return opening?.rest === '' ? opening.figure : null;
 }
+
+/** True when the text opens as a distance does, whether or not we know its unit. */
+export const opensLikeDistance = (text) =>
+  /^ ?[^\d\s%]{1,6}(?:$| [·•–—-])/.test(leadingNumber(text)?.rest ?? '');
 
 function distancesIn(text) {
   return Array.from(text.matchAll(/ /g), ({ index }) => {

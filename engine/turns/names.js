@@ -8,12 +8,13 @@ const ROAD_TYPES = lowerCaseSet((language) => language.roadTypes);
 const OTHER_ROAD_TYPES = new Set(listOf(OTHER_LANGUAGES.roadTypes));
 const OTHER_TURN_WORDS = new Set(listOf(OTHER_LANGUAGES.turnWords));
 const CASELESS_TURN_WORDS = listOf(OTHER_LANGUAGES.caselessTurnWords);
-const ONTO_WORDS = lowerCaseSet((language) => language.words.onto);
-const TOWARD_WORDS = lowerCaseSet((language) => language.words.toward);
-const TO_WORDS = lowerCaseSet((language) => `${language.words.to}, ${language.words.at}`);
+const PREPOSITIONS = lowerCaseSet(({ words }) => `${words.to}, ${words.toward}, ${words.at}`);
 const PARTICLES = lowerCaseSet((language) => language.particles);
 const NOTICE_WORDS = lowerCaseSet((language) => language.notices);
 const ABBREVIATION_ENDINGS = inAnyLanguage((language) => language.abbreviationEndings);
+
+// No name holds these, and no other language uses them.
+const ROAD_LEADS = ['onto', 'toward', 'towards'];
 
 const CLOCK = /\d:\d\d|\b\d{1,2} ?h ?\d\d\b|\d ?(?:[AP]M\b|[ap]\.? ?m\b|Uhr\b)/;
 const DURATION = /\d ?(?:mins?|Min|minut[eio]s?|Minuten|hrs?|Std)\b/;
@@ -63,28 +64,31 @@ export function looksLikeName(text, { inAnyScript = false } = {}) {
   if (plainWords.length === 0) return true;
   // "Rue du vieux moulin" and "Straße nach Ulm" are names, and the Dutch "Weg vervolgen" is not.
   const [first] = plainWords;
-  const isLinked =
-    PARTICLES.has(words[words.indexOf(first) - 1].key) ||
-    TO_WORDS.has(first.key) ||
-    TOWARD_WORDS.has(first.key);
+  const isLinked = PARTICLES.has(words[words.indexOf(first) - 1].key) || PREPOSITIONS.has(first.key);
   return isRoadType(words[0]) && plainWords.length <= 2 && isLinked;
 }
 
-/** The road in a step of two names: NH 218 in "Elm Cir onto NH 218", Elm St in "Elm St toward Oak Ave". Else ''. */
-export function namedRoad(step) {
-  for (const { text, start, end } of wordsOf(step)) {
-    if (!ONTO_WORDS.has(text) && !TOWARD_WORDS.has(text)) continue;
-    const [before, after] = [step.slice(0, start).trim(), step.slice(end).trim()];
-    if (looksLikeName(before) && looksLikeName(after)) return ONTO_WORDS.has(text) ? after : before;
-  }
-  return '';
+/**
+ * `{street, toward}` for words that we cannot read but that end in a road: "Elm Cir onto NH 218", or "Cross the
+ * bridge toward Oak Ave". In "Elm St toward Oak Ave" the street is the first. Null for any others.
+ */
+export function roadAtEnd(step) {
+  const lead = wordsOf(step).find(({ text }) => ROAD_LEADS.includes(text));
+  const after = lead && step.slice(lead.end).trim();
+  if (!after || !looksLikeName(after)) return null;
+  const before = step.slice(0, lead.start).trim();
+  if (isNotice(before)) return null;
+  const toward = lead.text !== 'onto';
+  return toward && before.includes(' ') && looksLikeName(before)
+    ? { street: before, toward: false }
+    : { street: after, toward };
 }
 
 /** True for "Rerouting…", "Heavy traffic ahead" and the like, but not for "Traffic Street". */
 export function isNotice(text) {
   const words = wordsOf(text);
   const isNoticeWord = (word) => NOTICE_WORDS.has(word.key.split('-', 1)[0]) || NOTICE_WORDS.has(word.key);
-  if (looksLikeName(text) || namedRoad(text))
+  if (looksLikeName(text))
     return words.every(isNoticeWord) || words.some((word) => word.isLowerCase && isNoticeWord(word));
   return words.some(isNoticeWord) || mentionsTime(text) || NOTICE_SIGN.test(text);
 }

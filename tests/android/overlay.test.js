@@ -1,4 +1,6 @@
+import { readFileSync } from 'node:fs';
 import { GLYPH_BOX, GLYPH_STROKE } from '../../constants/glyphs.js';
+import { turnSign } from '../../constants/turnSigns.js';
 import { startPhone } from './fakes/phone';
 
 let phone, overlay;
@@ -28,4 +30,16 @@ test('a tap opens and a long press dismisses', async () => {
   phone.native.send('overlayLongPressed');
   await phone.settle();
   expect(heard).toEqual(['open', 'dismiss']);
+});
+
+test("an exit's caption has the fields that Kotlin reads", () => {
+  const record = readFileSync(
+    'modules/ride-support/android/src/main/java/app/dashcompanion/ridesupport/GlyphCaption.kt',
+    'utf8',
+  );
+  const fields = Array.from(record.matchAll(/@Field var (\w+): (\w+)/g), ([, name, type]) => [
+    name,
+    expect.any({ String, Double: Number }[type]),
+  ]);
+  expect(turnSign({ maneuver: 'roundabout', exit: '3' }).caption).toEqual(Object.fromEntries(fields));
 });

@@ -1,3 +1,4 @@
+import { drawArrow, drawSetOff } from '../support/icons/arrows.js';
 import { fixesAlong, MAPS, navigation, replay, simulate } from '../support/rides.js';
 
 const OSMAND = 'net.osmand';
@@ -69,6 +70,17 @@ describe('a new turn', () => {
       navigation(4000, `80 m · ${second}`),
     ]);
     expect(frames).toMatchObject([{ distanceM: 90 }, { distanceM: 80, ...expected }]);
+  });
+
+  test('is sent when only the icon shows another exit', async () => {
+    const rings = Array.from({ length: 8 }, (_, seed) => drawArrow('roundabout with a faint ring', seed));
+    const shown = [rings[0], rings.find(({ sign }) => sign.exitDeg !== rings[0].sign.exitDeg)];
+    const events = shown.map(({ icon }, index) =>
+      navigation(2000 * (index + 1), '90 m', { text: 'Elm St', icon }),
+    );
+    expect((await turnFrames(events)).map(({ exitDeg }) => exitDeg)).toEqual(
+      shown.map(({ sign }) => sign.exitDeg),
+    );
   });
 
   test('is not sent while one turn counts down, wobbles or loses its distance', async () => {
@@ -168,6 +180,12 @@ describe('the set-off card', () => {
     const card = (at) => navigation(at, title, { text });
     const events = [left(2000, '160 m'), card(4000), left(6000, '150 m'), card(20_900), card(22_000)];
     expect((await turnFrames(events)).map(({ at }) => at)).toEqual([2000, 22_000]);
+  });
+
+  test('is known by its dashed arrow in any language', async () => {
+    const card = navigation(4000, 'Rijd richting Kerkstraat', { icon: drawSetOff(1).icon });
+    expect(await arrows([card])).toEqual([[4, 'straight']]);
+    expect(await arrows([left(2000, '160 m'), card])).toEqual([[2, 'left']]);
   });
 
   test('gives way to a turn or another card, and follows a rerouting', async () => {

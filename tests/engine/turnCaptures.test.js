@@ -21,7 +21,12 @@ test.each([
   [{ title: '向左轉', icon: 'left' }, ['left', null, '']],
   [{ title: '', text: 'Sla linksaf', icon: 'left' }, ['left', null, '']],
   [{ title: 'Leave the forecourt toward Bus Stop Rd', icon: 'right' }, ['right', null, 'Bus Stop Rd']],
+  [{ title: 'Cross the bridge toward Elm St', icon: 'right' }, ['right', null, 'Elm St']],
+  [{ title: 'At the traffic island, turn right onto MG Rd', icon: 'right' }, ['right', null, 'MG Rd']],
   [{ title: 'Sväng vänster in på Storgatan' }, null],
+  [{ title: '300 q', text: 'Elm St', icon: 'left' }, null],
+  [{ title: '300 q · Sla linksaf', icon: 'left' }, null],
+  [{ title: '12 Elm', icon: 'arrive' }, ['arrive', null, '12 Elm']],
   [{ title: 'Rit naar Centraal', text: 'Vertrek 14:05', icon: 'straight' }, null],
 ])('with no distance, a clear icon is a turn in any language: %j', reads);
 
@@ -45,6 +50,10 @@ test.each([
   ['Elm St toward Oak Ave', 'Elm St'],
   ['向左轉進入青楓三路', ''],
   ['Rechtdoor', ''],
+  ['Volg de A10', ''],
+  ['1st cross road onto NH 48', 'NH 48'],
+  ['Ride towards Oak Ave', 'Oak Ave'],
+  ['Roll onto the grass', ''],
   ['Weg vervolgen', ''],
   ['Via rotonde naar Kerkstraat', ''],
   ['Sla linksaf via Kerkstraat', ''],

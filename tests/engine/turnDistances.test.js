@@ -54,6 +54,13 @@ test("every CLDR locale's distances are read, in its own digits and separators",
   expect(misread).toEqual([]);
 });
 
+test.each([
+  ["300 מ'", 300],
+  ['300 मी॰', 300],
+  ['१.२ कि.मी.', 1200],
+  ['300 метров', 300],
+])('%s is read too', (title, metres) => expect(readTurn({ app: MAPS, title }).distanceM).toBe(metres));
+
 test.each(['km 12 Carretera Vieja', '300 q', '5 мин'])('"%s" is no distance', (title) => {
   expect(readTurn({ app: MAPS, title })).toBeNull();
 });

@@ -188,6 +188,7 @@ describe('icons', () => {
     { title: 'Rerouting…', text: 'toward Elm St' },
     { title: 'Rerouting', text: 'to Wexmoor' },
     { title: '300 m', text: 'Rerouting...' },
+    { title: '2 km · Slow traffic towards Wexmoor' },
     { title: 'Route herberekenen…' },
     { title: 'Hoe was Het Anker?' },
     { title: 'Arrived at Home', isOngoing: false, category: 'status' },

@@ -1,4 +1,4 @@
-import { leadingDistance, liftDistance, SEPARATOR } from '../distance.js';
+import { leadingDistance, liftDistance, opensLikeDistance, SEPARATOR } from '../distance.js';
 import { isNotice, mentionsDuration, mentionsTime } from '../names.js';
 import { readSentence, readWholeSentence } from '../readSentence.js';
 import { readStep } from './googleMapsStep.js';
@@ -39,6 +39,8 @@ function isJourneyLeg({ maneuver, figure }, text) {
 /** A live update loses its distance at the turn, and at setting off. */
 function readWithoutDistance(fields) {
   const { title, text } = fields;
+  // An arrow with no distance means "now", so it must not stand for a distance in a unit that we do not know.
+  if (opensLikeDistance(title) && fields.picture?.maneuver !== 'arrive') return null;
   const inText = !readSentence(title) && !isNotice(title) && readWholeSentence(fields);
   if (inText) return inText;
   const step = readTitleStep(title, fields);

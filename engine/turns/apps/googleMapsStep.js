@@ -1,4 +1,4 @@
-import { isNotice, mayBeName, looksLikeName, namedRoad } from '../names.js';
+import { isNotice, looksLikeName, mayBeName, roadAtEnd } from '../names.js';
 import { readInstruction } from '../readInstruction.js';
 import { readSentence } from '../readSentence.js';
 
@@ -9,11 +9,12 @@ import { readSentence } from '../readSentence.js';
 export function readStep(step, picture, { isRoadField }) {
   const sentence = readSentence(step);
   if (sentence) return sentence;
+  if (looksLikeName(step, { inAnyScript: isRoadField })) return isNotice(step) ? null : { street: step };
   const partlyRead = readInstruction(step);
-  if (isNotice(partlyRead?.street ? step.replace(partlyRead.street, '') : step)) return null;
-  if (looksLikeName(step, { inAnyScript: isRoadField })) return { street: step };
   if (partlyRead?.street) return partlyRead;
+  const road = roadAtEnd(step);
+  if (road) return road;
+  if (isNotice(step)) return null;
   // Beside the pin stands the destination's own name, however it is written.
-  if (picture?.maneuver === 'arrive' && mayBeName(step)) return { street: step };
-  return { ...partlyRead, street: namedRoad(step) };
+  return picture?.maneuver === 'arrive' && mayBeName(step) ? { street: step } : (partlyRead ?? {});
 }

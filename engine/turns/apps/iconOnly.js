@@ -1,4 +1,4 @@
-import { pureDistance } from '../distance.js';
+import { opensLikeDistance, pureDistance } from '../distance.js';
 import { readWholeSentence } from '../readSentence.js';
 
 function read(fields) {
@@ -22,6 +22,5 @@ export default {
     'gr.talent.kurviger.pro',
   ],
   read,
-  // A distance in a unit that we do not know.
-  looksLikeGuidance: ({ title }) => /^\d[\d.,]* ?[^\d\s%]{1,6}$/.test(title),
+  looksLikeGuidance: ({ title }) => opensLikeDistance(title),
 };

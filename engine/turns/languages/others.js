@@ -3,9 +3,10 @@ export const OTHER_LANGUAGES = {
   roadTypes: `улица, ул, проспект, шоссе, переулок, бульвар, набережная, площадь, проезд, вулиця, вул, провулок,
     булевард, utca, út, útja, körút, tér, ulica, ulice, cesta, třída, náměstí, iela, gatvė, tänav, tee, maantee,
     gata, gate, väg, vei, veg, vej, gade, allé`,
-  // Instructions of one word, or in capitals, which are written as a name would be.
-  turnWords: `rechtdoor, linksaf, rechtsaf, keren, omkeren, zawróć, prosto, прямо, налево, направо, разворот,
-    развернитесь, розворот, u-sväng, u-sving, u-vending, u-käännös, αναστροφή`,
+  // An instruction such as "Volg de A10" is written as a name would be.
+  turnWords: `rechtdoor, linksaf, rechtsaf, keren, omkeren, volg, neem, rijd, blijf, doorgaan, zawróć, prosto,
+    kontynuuj, jedź, kieruj, pokračujte, jeďte, fortsätt, följ, fortsæt, fortsett, følg, jatka, continuați, прямо,
+    налево, направо, разворот, развернитесь, розворот, u-sväng, u-sving, u-vending, u-käännös, αναστροφή`,
   // Scripts with no capitals, most of which have no spaces either.
   caselessTurnWords: `左轉, 右轉, 左转, 右转, 轉左, 轉右, 靠左, 靠右, 向左, 向右, 直行, 直走, 迴轉, 掉头, 调头, 前往, 繼續, 继续,
     左折, 右折, 直進, 進む, ターン, 좌회전, 우회전, 직진, 유턴, يسار, يمين, اتجه, استمر, بپیچید, ימינה, שמאלה, המשך,
