@@ -9,8 +9,8 @@ export const BLANK = '.';
 // A mirror image that misses by one cell counts for this much.
 const NEAR_MISS_WORTH = 0.7;
 
-/** The cell that a point falls in, or undefined off the icon. */
-export const cellAt = (icon, x, y) => icon[Math.floor(y)]?.[Math.floor(x)];
+/** The cell that a point falls in, and blank off the icon. */
+export const cellAt = (icon, x, y) => icon[Math.floor(y)]?.[Math.floor(x)] ?? BLANK;
 
 /** The centres of all the cells that hold one kind of ink. */
 export function cellsOf(icon, ink) {

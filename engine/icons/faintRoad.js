@@ -1,7 +1,8 @@
 import { cellAt, cellsOf, FAINT, FULL, mirroredShare } from './cells.js';
 import { boundsOf, centroidOf, distance, headingDeg, offsetRight, within } from './plane.js';
 
-const MIN_ROAD_CELLS = 4;
+// More than this is a tinted ground.
+const ROAD_CELLS = [4, 200];
 const MIN_ONE_SIDE_SHARE = 0.85;
 const MIN_RISE_PX = 3;
 const RING_ONWARD_DEG = [60, 150];
@@ -54,7 +55,7 @@ function rises(cells, line) {
 export function faintRoadBeside(icon, line, side) {
   // Cells that hug the arrow may be its own soft edge.
   const cells = cellsOf(icon, FAINT).filter((cell) => !touchesFullInk(icon, cell));
-  if (cells.length < MIN_ROAD_CELLS) return null;
+  if (!within(cells.length, ROAD_CELLS)) return null;
   const share = shareBeside(cells, line, side);
   if (share >= MIN_ONE_SIDE_SHARE) return isRingOnward(icon, cells, line, side) ? 'ring' : null;
   return 1 - share >= MIN_ONE_SIDE_SHARE && rises(cells, line) ? 'branch' : null;

@@ -79,6 +79,15 @@ describe('drawn styles', () => {
     expect(share).toBeGreaterThanOrEqual(['fork', 'keep as an S'].includes(kind) ? 0.7 : 0.8);
   });
 
+  test.each([
+    ['keep as an S', 'shuts in a round pocket', [4, 25, 26, 47, 48, 124, 153, 170, 171, 181, 1475, 2367]],
+    ['keep', 'shuts in a round pocket', [342, 346]],
+    ['merge', 'is a pixel off its mirror image', [69, 100, 203, 2423]],
+    ['leaving a roundabout', 'is all but straight', [3731, 3806]],
+  ])('kind "%s" is not misread when it %s', (kind, _, seeds) => {
+    expect(score(seeds.map((seed) => drawArrow(kind, seed))).misread).toEqual([]);
+  });
+
   test('a dashed stem is the set-off arrow', () => {
     const { misread, share } = score(SEEDS.map(drawSetOff));
     expect(misread).toEqual([]);
@@ -244,6 +253,18 @@ describe('any input', () => {
         expect(readIcon(value)).toBeNull();
       }),
       { seed: 1, numRuns: 200 },
+    );
+  });
+
+  test('blots of both inks give a known answer', () => {
+    const blot = fc.tuple(fc.nat(31), fc.nat(31), fc.integer({ min: 1, max: 12 }), fc.constantFrom(...'#+.'));
+    fc.assert(
+      fc.property(fc.array(blot, { maxLength: 10 }), (blots) => {
+        const cellAt = (x, y) =>
+          blots.find(([left, top, radius]) => Math.hypot(x - left, y - top) <= radius)?.[3] ?? '.';
+        expect(ANSWERS).toContain(maneuverIn(iconOfCells(cellAt)));
+      }),
+      { seed: 1, numRuns: 150 },
     );
   });
 

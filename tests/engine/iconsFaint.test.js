@@ -51,6 +51,11 @@ describe('a roundabout', () => {
     expectBothWays({ ink: [...arrow(leftAt(135)), ...road(RING)] }, sign('roundabout', 135));
   });
 
+  test('is not a grid, whose squares are nearly round', () => {
+    const bars = [0, 8, 16, 24].flatMap((at) => [box(at, 0, at + 2.7, 26.7), box(0, at, 26.7, at + 2.7)]);
+    expectBothWays({ ink: bars }, null);
+  });
+
   test('needs a stem, and a head on its exit', () => {
     const arcAndExit = [...arc(CENTRE, RADIUS, 180, 360), [0, -16.5]];
     expect(readIcon(paint({ ink: arrow(arcAndExit), faint: road(RING) }))?.exitDeg ?? null).toBeNull();
