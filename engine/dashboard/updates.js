@@ -68,18 +68,11 @@ const AREAS = Object.entries({
   message: messageUpdate,
 });
 
-/** The newest update of each area that needs one. A frame that is being written counts as shown. */
-export function neededUpdates(wanted, { shown, sending, speedSentAt, messageShownAt }, now) {
-  const sent = {
-    shown: { ...shown, ...sending?.shows },
-    speedSentAt,
-    messageShownAt: sending?.shows.message ? now : messageShownAt,
-  };
-  return AREAS.flatMap(([area, updateOf]) => {
-    const update = updateOf(wanted, sent, now);
+export const neededUpdates = (wanted, dashboard, now) =>
+  AREAS.flatMap(([area, updateOf]) => {
+    const update = updateOf(wanted, dashboard, now);
     return update ? { ...update, area } : [];
   });
-}
 
 /** After a lost link the dashboard may have kept its picture, and the frame that was being written. */
 export function shownAfterLoss({ shown, sending }) {

@@ -1,4 +1,5 @@
 // What the rider is told when the link fails: the app's own wiring over ble-plx, with JavaScript timers frozen.
+import { Buffer } from 'node:buffer';
 import { TEXTS } from '../../locales/index.js';
 import { launchApp, WAITING } from './launchApp';
 
@@ -113,4 +114,20 @@ test('with no trip and the phone locked, the bike is taken back when Bluetooth i
   phone.bluetooth.setOn(true);
   await phone.settle();
   expect(link().status).toBe('Connected');
+});
+
+test('at 300 ms a chunk of 20 bytes, beside a camera, an old arrow is gone in 4 s and speed goes on', async () => {
+  const received = () => Buffer.concat(bike.chunks).toString();
+  await app.navigate({ title: '900 m · Turn left onto Oak Rd' });
+  await app.ride(32, 60);
+  bike.writeMs = 300;
+  for (const street of ['Ash Rd', 'Elm Rd', 'Fir Rd']) {
+    bike.chunks.length = 0;
+    await app.ride(3, 50);
+    await app.navigate({ title: `300 m · Turn right onto ${street}` });
+    await app.ride(4, 60);
+    expect(received()).toContain(`"street":"${street}"}}\n`);
+    expect(received()).toContain('"units"');
+    expect(received()).toContain('"overspeed"');
+  }
 });

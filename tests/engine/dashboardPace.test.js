@@ -146,3 +146,22 @@ test.each([
   const { frames } = play(changes, INSTANT);
   expect(frames.slice(2, 5).map(({ t }) => t)).toEqual(types);
 });
+
+test('a speed that is not yet due for its repeat holds no news back', () => {
+  const changes = [
+    [2500, 'turnNearer'],
+    [2600, 'message'],
+    [2700, 'newAlert'],
+  ];
+  expect(play(changes, INSTANT).frames[2]).toMatchObject({ t: 'alert', at: 3000 });
+});
+
+test('the time that a write takes is allowed for in letting news go first', () => {
+  const waits = [];
+  for (let everyMs = 60; everyMs < 700; everyMs += 7) {
+    const names = ['newAlert', 'newTurn', 'message', 'speed'];
+    const changes = Array.from({ length: 120 }, (_, index) => [index * everyMs, names[index % 4]]);
+    waits.push(longestWait(play(changes, { mtu: 185, chunkMs: 200 }).frames));
+  }
+  expect(Math.max(...waits)).toBeLessThanOrEqual(3000);
+});

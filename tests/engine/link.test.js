@@ -1,4 +1,6 @@
 import { BIKE, HEADSET } from '../../demo/standIn/link.js';
+import { NO_LINK } from '../../engine/link/link.js';
+import { watchForBike } from '../../engine/link/watch.js';
 import { camera, fixesAlong, MAPS, navigation, north, replay, simulate } from '../support/rides.js';
 
 const STARTED = [
@@ -7,6 +9,7 @@ const STARTED = [
 ];
 const ABSENT = { id: 'C4:7F:51:00:00:00', name: 'Sold bike' };
 
+const never = () => new Promise(() => {});
 const choose = (device) => ({ type: 'deviceChosen', device });
 
 /** The times of the connects from here on. */
@@ -111,7 +114,7 @@ test.each([
 
 test('a connect that never answers times out', async () => {
   const ride = await simulate();
-  ride.ports.dashboardLink.connect = () => new Promise(() => {});
+  ride.ports.dashboardLink.connect = never;
   await ride.tell(1000, choose(BIKE));
   await ride.until(16_500);
   expect(ride.links().at(-1)).toEqual([16_000, 'Error']);
@@ -142,6 +145,39 @@ describe('on reconnecting', () => {
       ['alert', { id: 'cam' }],
       ['turn', { street: 'Ash Rd' }],
     ]);
+  });
+
+  test('a new alert goes before a turn that has waited through the outage', async () => {
+    const ride = await simulate({ cameras: [camera(north(400))] });
+    await ride.play([navigation(100, '300 m · Turn left onto Oak Rd'), { at: 200, bike: 'off' }]);
+    await ride.play([...fixesAlong([[0, 40, 6]]), { at: 6000, bike: 'on' }]);
+    await ride.until(8500);
+    expect(framesAfter(ride, 0).map(([type]) => type)).toEqual(['speed', 'alert', 'turn']);
+  });
+
+  test('the problem goes as the search starts and the toast as the link opens, before any frame', async () => {
+    const ride = await simulate();
+    const { dashboardLink } = ride.ports;
+    await ride.play([{ at: 1000, bike: 'off' }]);
+    await ride.until(20_000);
+    let open;
+    dashboardLink.connect = () => new Promise((resolve) => (open = resolve));
+    dashboardLink.write = never;
+    await ride.play([{ at: 30_000, bike: 'on' }]);
+    expect(ride.state().link).toMatchObject({ status: 'Searching', problem: null });
+    await ride.act(31_000, () => open({ mtu: 23 }));
+    expect(ride.notices.at(-1)).toEqual({ at: 31_000, withdrawn: 'linkLost' });
+  });
+
+  test('by a retry, the problem goes as the link opens', async () => {
+    const ride = await simulate();
+    ride.phone.setWrites('hang');
+    await ride.play([
+      { at: 1000, bike: 'off' },
+      { at: 2000, bike: 'on' },
+    ]);
+    await ride.until(3500);
+    expect(ride.state().link).toMatchObject({ status: 'Connected', problem: null });
   });
 
   test('speed goes first also when one has only just gone', async () => {
@@ -228,6 +264,15 @@ describe('a bike that is in range but does not work', () => {
     expect(ride.notices).toEqual([{ at: 18_000, code: 'linkLost' }]);
   });
 
+  test('is not toasted again when it fails in another way', async () => {
+    const ride = await simulate();
+    ride.phone.setWrites('fail');
+    await ride.until(25_000);
+    ride.ports.dashboardLink.connect = () => Promise.reject({ code: 'unreachable' });
+    await ride.until(100_000);
+    expect(ride.notices).toEqual([{ at: 20_500, code: 'takesNoData' }]);
+  });
+
   test('is tried at once, with all its retries, when the rider taps Connect', async () => {
     const ride = await simulate();
     ride.phone.setWrites('fail');
@@ -251,13 +296,60 @@ test('a wait that Android ends is taken up again after 5 s', async () => {
   expect(ride.links().at(-1)).toEqual([23_000, 'Connected']);
 });
 
+test('a drop that follows a failed write costs no second retry', async () => {
+  const ride = await simulate();
+  await ride.play([{ at: 1000, bike: 'off' }]);
+  const connects = watchConnects(ride);
+  await ride.tell(1100, { type: 'linkDropped' });
+  await ride.until(4000);
+  expect(connects).toEqual([3000]);
+});
+
+test('a trip that starts leaves a working link alone', async () => {
+  const ride = await simulate();
+  await ride.tell(1000, { type: 'tripStopped' });
+  await ride.tell(2000, { type: 'tripStarted', id: 'second' });
+  expect(ride.links()).toEqual(STARTED);
+});
+
+describe('without the nearby-devices permission', () => {
+  test('neither the wait nor a new trip reaches the bike', async () => {
+    const ride = await simulate();
+    await ride.play([{ at: 1000, bike: 'off' }]);
+    const permissions = { ...ride.state().permissions, nearby: 'denied' };
+    await ride.tell(20_000, { type: 'permissionsChanged', permissions });
+    await ride.play([{ at: 21_000, bike: 'on' }]);
+    await ride.tell(22_000, { type: 'tripStopped' });
+    await ride.tell(23_000, { type: 'tripStarted', id: 'second' });
+    expect(ride.links().at(-1)).toEqual([18_000, 'Disconnected']);
+  });
+
+  test('a refused connect is not retried', async () => {
+    const ride = await simulate();
+    ride.phone.setPermitted(false);
+    await ride.tell(1000, choose(BIKE));
+    expect(ride.state().link).toMatchObject({ status: 'Disconnected', problem: 'permission' });
+  });
+});
+
+test.each([
+  [true, [BIKE.id]],
+  [false, []],
+])('at launch, a saved bike with autoConnect %s', (autoConnect, awaited) => {
+  const effects = [];
+  const link = watchForBike({ ...NO_LINK, bike: { ...BIKE, autoConnect } }, true, 0, (effect) =>
+    effects.push(effect),
+  );
+  expect([effects.map(({ id }) => id), link.target?.id]).toEqual([awaited, awaited[0]]);
+});
+
 describe('another device', () => {
   test.each([
     [HEADSET, 'unsupported'],
     [ABSENT, 'unreachable'],
   ])('$name gets one try, and the bike its link back at once', async (device, problem) => {
     const ride = await simulate();
-    ride.ports.dashboardLink.awaitReturn = () => new Promise(() => {});
+    ride.ports.dashboardLink.awaitReturn = never;
     await ride.tell(1000, choose(device));
     await ride.until(30_000);
     expect(ride.links().slice(2)).toEqual([
@@ -268,11 +360,22 @@ describe('another device', () => {
     expect(ride.notices).toEqual([]);
   });
 
+  test('chosen while a third is being tried still gives the bike its link back', async () => {
+    const ride = await simulate();
+    const { dashboardLink } = ride.ports;
+    dashboardLink.awaitReturn = never;
+    jest.spyOn(dashboardLink, 'connect').mockImplementationOnce(never);
+    await ride.tell(1000, choose(ABSENT));
+    expect(ride.phone.dashboard.screen().speed).toBeNull();
+    await ride.tell(2000, choose(HEADSET));
+    expect(ride.links().at(-1)).toEqual([2000, 'Connected']);
+  });
+
   test('does not set off retries for a bike that was away', async () => {
     const ride = await simulate();
     await ride.play([{ at: 1000, bike: 'off' }]);
     await ride.tell(30_000, choose(HEADSET));
-    expect(ride.state().link).toMatchObject({ status: 'Disconnected', watching: true });
+    expect(ride.state().link).toMatchObject({ status: 'Disconnected', problem: null, watching: true });
   });
 
   test.each([

@@ -164,6 +164,9 @@ describe('reposts', () => {
     expect(summariesOf(steps)).toEqual(['ok', 'ok', 'ok']);
   });
 
+  test('a repost with no time does not lose the time that is known', () =>
+    expect(summariesOf([ana('ok', 1000), ana('ok'), ana('ok', 2000)])).toEqual(['ok', 'ok']));
+
   test('memory is bounded, holds no words, and keeps a chat that is still reposted', () => {
     let { seen } = receiveMessage([], ana('unread', 1), 0);
     for (let when = 2; when < 1000; when++) {

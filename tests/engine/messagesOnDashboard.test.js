@@ -78,6 +78,19 @@ test('the clear goes at once, and a message that the filter dropped does not com
   expect(ride.frames('msg').slice(1)).toEqual([{ at: 2000, clear: true }]);
 });
 
+test('a message that is cleared does not keep the next one waiting', async () => {
+  const ride = await withAnaShownAndBenWaiting();
+  await ride.tell(2000, changeTo(only('Ben')));
+  await ride.until(3000);
+  expect(sent(ride).at(-1)).toEqual([2500, 'Ben']);
+});
+
+test('deleting all data forgets the messages seen', async () => {
+  const ride = await withAnaShownAndBenWaiting();
+  await ride.tell(2000, { type: 'dataDeleted', settings: ride.state().settings });
+  expect(ride.state().messenger).toMatchObject({ seen: [], waiting: [] });
+});
+
 test('a message that waits is dropped with notification access', async () => {
   const ride = await withAnaShownAndBenWaiting();
   const permissions = { ...ride.state().permissions, notifications: 'denied' };
@@ -127,6 +140,18 @@ describe('unread messages', () => {
     const ride = await simulate({ settings: ON });
     await ride.setFeeds(1000, { messages: false });
     await ride.setFeeds(60_000, { messages: true });
+    await ride.play([from('Ben', 61_000, writtenAt(30_000)), from('Ana', 62_000, writtenAt(62_000))]);
+    expect(sent(ride)).toEqual([[62_000, 'Ana']]);
+  });
+
+  test('from before notification access was granted are not shown', async () => {
+    const ride = await simulate({ settings: ON });
+    const { permissions } = ride.state();
+    await ride.tell(1000, {
+      type: 'permissionsChanged',
+      permissions: { ...permissions, notifications: 'denied' },
+    });
+    await ride.tell(60_000, { type: 'permissionsChanged', permissions });
     await ride.play([from('Ben', 61_000, writtenAt(30_000)), from('Ana', 62_000, writtenAt(62_000))]);
     expect(sent(ride)).toEqual([[62_000, 'Ana']]);
   });

@@ -109,7 +109,9 @@ export function createBluetooth(system, emit) {
         throw bleError('writeFailed');
       }
       device.chunks.push(bytes);
-      return { uuid };
+      return device.writeMs
+        ? new Promise((resolve) => system.after(device.writeMs, () => resolve({ uuid })))
+        : { uuid };
     },
     startDeviceScan() {
       requirePermission('BLUETOOTH_SCAN');
