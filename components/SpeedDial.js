@@ -26,10 +26,15 @@ function Arc({ share, color }) {
   );
 }
 
-export function SpeedDigits({ text, color, scale, testID = 'speed' }) {
+export function SpeedDigits({ text, overspeed, scale = 1, testID = 'speed' }) {
   const font = { fontSize: TYPE.speed.fontSize * scale, lineHeight: TYPE.speed.lineHeight * scale };
   return (
-    <Label testID={testID} type="speed" color={color} style={[styles.digits, font]}>
+    <Label
+      testID={testID}
+      type="speed"
+      color={overspeed ? COLORS.red : COLORS.text}
+      style={[styles.digits, font]}
+    >
       {text}
     </Label>
   );
@@ -43,7 +48,7 @@ export function SpeedDial({ speed: { text, units, share, overspeed, spoken }, sc
         <Arc share={1} color={COLORS.pill} />
         {share > 0 && <Arc share={Math.min(1, share)} color={overspeed ? COLORS.red : COLORS.accent} />}
       </Svg>
-      <SpeedDigits text={text} color={overspeed ? COLORS.red : COLORS.text} scale={scale} />
+      <SpeedDigits text={text} overspeed={overspeed} scale={scale} />
       <Label
         type="section"
         color={COLORS.muted}

@@ -40,7 +40,7 @@ export function SpeedPlate({ scale, style }) {
       style={[styles.plate, overspeed && { backgroundColor: ground, borderColor: ground }, style]}
     >
       <View style={[styles.placed, { top: -8.5 * scale }]}>
-        <SpeedDigits testID="car-speed" text={text} color={ink} scale={scale} />
+        <SpeedDigits testID="car-speed" text={text} scale={scale} />
       </View>
       <Label
         type="strong"

@@ -13,15 +13,26 @@ import { useCarViewpoint, viewpointNow } from './useCarViewpoint';
 const MOST_PINS = 40;
 const PINS_AGAIN_M = 300;
 
+// The engine makes its alerts afresh at each tick. These keep what has not changed, so that a map at rest is left alone.
+
 function useAlertPin() {
   const { t } = useTranslation();
-  const place = useRide((state) => state.alerts[0]?.place);
+  const place = useRide(useShallow((state) => state.alerts[0]?.place));
   return useMemo(() => place && { ...place, isAlert: true, label: t(`type.${place.type}`) }, [place, t]);
+}
+
+function useAlertRoad() {
+  const json = useRide((state) => JSON.stringify(state.alerts[0]?.road ?? null));
+  return useMemo(() => JSON.parse(json), [json]);
 }
 
 /** The roads that lead to the places of the live alerts. */
 function useKnownRoads() {
-  const codes = useRide(useShallow(({ alerts }) => alerts.flatMap(({ place }) => place.roads ?? [])));
+  const codes = useRide(
+    useShallow(({ alerts }) =>
+      alerts.flatMap(({ place }) => [...(place.roads ?? []), ...(place.sections ?? [])]),
+    ),
+  );
   return useMemo(() => codes.map(decodeRoad), [codes]);
 }
 
@@ -36,7 +47,7 @@ export function CarMap({ layout, clearFromY, viewpoint, mapProps }) {
 
   const { places } = useNearbyPlaces(useRiderPosition(PINS_AGAIN_M), MOST_PINS);
   const alertPin = useAlertPin();
-  const alertRoad = useRide((state) => state.alerts[0]?.road);
+  const alertRoad = useAlertRoad();
   const knownRoads = useKnownRoads();
   const [isHeld, setIsHeld] = useState(false);
   const pins = useMemo(() => {

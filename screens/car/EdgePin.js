@@ -11,7 +11,7 @@ import { lensFor, offsetOnScreen } from '../../components/map/projection';
 import { COLORS } from '../../constants/theme.js';
 
 // The pin with its pointer, whichever way that points.
-const REACH_DP = 36;
+const REACH_DP = 40;
 // So that a pin is seen to pass under the marker.
 const BEHIND_DP = 32;
 
@@ -57,9 +57,9 @@ export function EdgePin({ pin, viewpoint, layout, clearFromY, isHeld, onHeld }) 
       style={[styles.pin, { left: marker.x - REACH_DP, top: marker.y - REACH_DP }, place]}
     >
       <Animated.View style={[StyleSheet.absoluteFill, turned]}>
-        <Svg width={2 * REACH_DP} height={2 * REACH_DP} viewBox="0 0 72 72">
+        <Svg width={2 * REACH_DP} height={2 * REACH_DP} viewBox="0 0 80 80">
           <Path
-            d="M36 3L49 19H23Z"
+            d="M40 3L56 23H24Z"
             fill={COLORS.accent}
             stroke={COLORS.ground}
             strokeWidth={3}

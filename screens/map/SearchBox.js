@@ -69,6 +69,13 @@ export function SearchBox({ rider, centre, onChoose }) {
 }
 
 const styles = StyleSheet.create({
-  card: { flexShrink: 1, padding: SPACE.gap, paddingTop: SPACE.tight, gap: 0 },
+  card: {
+    flexShrink: 1,
+    padding: SPACE.gap,
+    paddingTop: SPACE.tight,
+    gap: 0,
+    borderWidth: 1,
+    borderColor: COLORS.line,
+  },
   none: { marginTop: SPACE.gap },
 });
