@@ -42,8 +42,7 @@ export const locating = {
   settle(state, context) {
     const mode = locationMode(state);
     forgetOldPosition(state, mode === 'off', context);
-    if (mode === 'off') state.locationFailedAt = null;
-    else if (mode !== 'parked') fetchLateFix(state, context);
+    if (mode !== 'off' && mode !== 'parked') fetchLateFix(state, context);
 
     if (state.locationFailedAt !== null && context.now - state.locationFailedAt >= LOCATION_RETRY_MS) {
       state.locationFailedAt = context.now;

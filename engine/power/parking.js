@@ -1,4 +1,3 @@
-import { LINK } from '../../constants/link.js';
 import { PARK_AFTER_MS, PARKED_TRIP_END_MS } from '../../constants/power.js';
 import { distanceM } from '../measures/geo.js';
 
@@ -42,9 +41,8 @@ export const parking = {
   settle(state, { now, announce }) {
     if (state.foreground) state.stirredAt = now;
     const parkedMs = now - state.stirredAt - PARK_AFTER_MS;
-    const isLeft = state.trip !== null && state.link.status === LINK.disconnected;
-    if (isLeft && parkedMs >= PARKED_TRIP_END_MS)
+    if (state.trip && parkedMs >= PARKED_TRIP_END_MS)
       announce({ type: 'tripStopped', endedWallMs: state.movedWallMs });
-    state.parked = isLeft && state.trip !== null && parkedMs >= 0;
+    state.parked = state.trip !== null && parkedMs >= 0;
   },
 };

@@ -98,13 +98,22 @@ test('watching more apps replays nothing', async () => {
   expect(posted).toMatchObject([TURN]);
 });
 
-test.each([255, 120])('an arrow of alpha %i is ink, and a road at half of that is not', async (alpha) => {
-  const icon = await iconFrom((x, y) =>
-    x >= 12 && x < 16 && y < 80 ? alpha : y >= 40 && y < 60 ? alpha / 2 : 0,
-  );
-  const stroke = `...#${'.'.repeat(28)}`;
-  expect(icon).toEqual([...Array(20).fill(stroke), ...Array(12).fill('.'.repeat(32))]);
-});
+test.each([255, 120])(
+  'an arrow of alpha %i is ink, and a road at half of that is faint ink',
+  async (alpha) => {
+    const icon = await iconFrom((x, y) =>
+      x >= 12 && x < 16 && y < 80 ? alpha : y >= 40 && y < 60 ? alpha / 2 : 0,
+    );
+    const stroke = `...#${'.'.repeat(28)}`;
+    const crossing = `+++#${'+'.repeat(28)}`;
+    expect(icon).toEqual([
+      ...Array(10).fill(stroke),
+      ...Array(5).fill(crossing),
+      ...Array(5).fill(stroke),
+      ...Array(12).fill('.'.repeat(32)),
+    ]);
+  },
+);
 
 test('a thin stroke across two cells stays whole, and a sliver is no ink', async () => {
   const icon = await iconFrom((x) => ((x >= 14 && x < 18) || x === 40 ? 255 : 0));

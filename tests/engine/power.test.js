@@ -55,6 +55,28 @@ describe('with no trip', () => {
     await ride.play([BEHIND, { at: 10 * MINUTE_MS, bike: 'off' }]);
     expect(ride.state().bikeAwaitedUntil).toBeGreaterThan(4 * HOUR_MS + 9 * MINUTE_MS);
   });
+
+  test('a module that takes no writes does not renew them', async () => {
+    const ride = await simulate({ trip: false });
+    await ride.play([BEHIND]);
+    ride.phone.setWrites('fail');
+    await ride.until(10 * MINUTE_MS);
+    expect(ride.state().bikeAwaitedUntil).toBeLessThan(4 * HOUR_MS + MINUTE_MS);
+  });
+
+  test('after Stop, a look at the app starts no wait, and a failed Connect does', async () => {
+    const ride = await simulate({ trip: false });
+    await ride.act(1000, ride.phone.tapStop);
+    await ride.play([BIKE_OFF, { at: 62_000, app: 'behind' }, { at: 63_000, app: 'front' }]);
+    expect([ride.state().link.watching, ride.phone.status().notice]).toEqual([true, null]);
+
+    await ride.tell(64_000, { type: 'deviceChosen', device: ride.state().link.bike });
+    await ride.play([
+      { at: 65_000, app: 'behind' },
+      { at: 10 * MINUTE_MS, bike: 'on' },
+    ]);
+    expect(ride.state().link.status).toBe('Connected');
+  });
 });
 
 describe('parking', () => {
@@ -139,6 +161,22 @@ describe('parking', () => {
     expect(endedAt).toBe(startedAt);
   });
 
+  test('coarse fixes may wander as far as their error', async () => {
+    const wandering = Array.from({ length: 200 }, (_, step) => ({
+      at: 70_000 + step * 10_000,
+      fix: { ...north(600 + 110 * Math.sin(step / 20)), speedMps: 0, headingDeg: null, accuracyM: 90 },
+    }));
+    expect(powerOf(await left([], ...wandering))).toEqual([FULL_FROM_START, PARKED_AT_16]);
+  });
+
+  test('a new trip gets its own 15 minutes', async () => {
+    const ride = await simulate({ trip: false });
+    await ride.play([BEHIND, BIKE_OFF]);
+    await ride.tell(20 * MINUTE_MS, { type: 'tripStarted', id: 'late' });
+    await ride.until(36 * MINUTE_MS);
+    expect(powerOf(ride).at(-1)).toEqual([35, 'low', false]);
+  });
+
   test('parked, it asks for no late fix', async () => {
     const ride = await simulate();
     await ride.play([BEHIND, BIKE_OFF]);
@@ -191,7 +229,7 @@ describe('a switch to another app with nothing running', () => {
   test('of a minute leaves no position and no alert', async () => {
     const ride = await leaveAfterAlert();
     await ride.play([{ at: 80_000, app: 'front' }]);
-    expect(ride.state()).toMatchObject({ alerts: [], motion: { fix: null } });
+    expect(ride.state()).toMatchObject({ alerts: [], stand: null, motion: { fix: null } });
   });
 
   test('in which location is revoked leaves none either', async () => {

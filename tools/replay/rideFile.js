@@ -14,7 +14,7 @@ import {
   record,
   text,
 } from '../../engine/input/fields.js';
-import { ICON_SIZE } from '../../engine/icons/outlines.js';
+import { ICON_SIZE } from '../../engine/icons/cells.js';
 import { isIcon } from '../../engine/icons/readIcon.js';
 import { CameraSchema, HazardSchema, POSITION } from '../../engine/places/records.js';
 import { SettingsSchema } from '../../engine/settings/settings.js';
