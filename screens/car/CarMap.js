@@ -3,10 +3,12 @@ import { useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useShallow } from 'zustand/react/shallow';
 import { RideMap } from '../../components/map/RideMap';
+import { MAP_COLORS } from '../../constants/theme.js';
 import { useRide } from '../../context/rideStore';
 import { decodeRoad } from '../../engine/places/roadCode.js';
 import { useNearbyPlaces, useRiderPosition } from '../../hooks/nearbyPlaces';
 import { EdgePin } from './EdgePin';
+import { Haze } from './Haze';
 import { RiderMarker } from './RiderMarker';
 import { useCarViewpoint, viewpointNow } from './useCarViewpoint';
 
@@ -66,6 +68,7 @@ export function CarMap({ layout, clearFromY, viewpoint, mapProps }) {
         padding={layout.padding}
         {...mapProps}
       />
+      <Haze height={layout.hazeHeight} color={MAP_COLORS[mapProps.light].ground} />
       {alertPin && (
         <EdgePin
           pin={alertPin}

@@ -14,17 +14,17 @@ export function NorthArrow({ viewpoint, size, style }) {
       <Svg {...box}>
         <Circle cx={22} cy={22} r={21.5} fill={COLORS.card} stroke={COLORS.line} />
         <Path
-          d="M18 27.5V16.5L26 27.5V16.5"
+          d="M18.5 26.5V17.5L25.5 26.5V17.5"
           fill="none"
           stroke={COLORS.text}
-          strokeWidth={2.4}
+          strokeWidth={2.2}
           strokeLinecap="round"
           strokeLinejoin="round"
         />
       </Svg>
       <Animated.View testID="north-needle" style={[StyleSheet.absoluteFill, turned]}>
         <Svg {...box}>
-          <Path d="M22 1.5L29.5 13Q22 9.5 14.5 13Z" fill={COLORS.red} />
+          <Path d="M22 1.5L29.5 12.5Q22 8.5 14.5 12.5Z" fill={COLORS.red} />
         </Svg>
       </Animated.View>
     </View>

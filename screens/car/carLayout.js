@@ -91,6 +91,7 @@ export function carLayout({ width, height }, insets) {
       top: 2 * marker.y - street.top,
       bottom: height - street.top,
     },
+    hazeHeight: room.top + 1.4 * overheadHeight.usual,
     zoomForSize: Math.log2(usualGroundDp / ROAD_AHEAD_DP),
     clearGroundDp: groundUnder(overheadHeight.most),
   };
