@@ -1,7 +1,8 @@
 import expoPreset from 'jest-expo/android/jest-preset.js';
 
 // Jest loads CommonJS, so Babel has to convert the libraries that ship only as ES modules.
-const ES_MODULES = 'flatbush|flatqueue|nanoevents|p-limit|quick-lru|suncalc|tinyqueue|yocto-queue';
+const ES_MODULES =
+  'flatbush|flatqueue|nanoevents|osm-pbf-parser-node|p-limit|pbf|quick-lru|suncalc|tinyqueue|yocto-queue';
 const [expoModules, ...expoOthers] = expoPreset.transformIgnorePatterns;
 
 export default {

@@ -18,7 +18,4 @@ export const ALERT_PASS_M = 50;
 export const ALERT_SHARED_TONE_M = 150;
 export const OVERSPEED_TONE_MS = 3000;
 
-export const TURN_OVERRUN_M = 300;
-export const TURN_TAKEN_M = 50;
-
 export const MESSAGE_SUMMARY_CHARS = 40;

@@ -1,12 +1,13 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { resolve } from 'node:path';
+import { readJsonFile } from './commandLine.js';
 
 // Optional data beside the checkout. npm runs every script from the project's root.
-const pathOf = (name) => resolve('..', 'shared', name);
+export const pathOf = (name) => resolve('..', 'shared', name);
 
 export const hasShared = (name) => existsSync(pathOf(name));
 
-export const readSharedJson = (name) => JSON.parse(readFileSync(pathOf(name), 'utf8'));
+export const readSharedJson = (name) => readJsonFile(pathOf(name));
 
 /** A recorded trace as the replay tool's fix events. */
 export function readSharedTrace(name) {

@@ -43,13 +43,14 @@ export function bearingDeg(from, to) {
   return compassDeg(Math.atan2(east, north) / RAD_PER_DEG);
 }
 
-/** How near the straight path from `from` to `to` comes to `point`. */
-export function closestApproachM(point, from, to) {
+/** The point of the straight path from `from` to `to` that is nearest to `point`, and its share of the way. */
+export function nearestOnPath(point, from, to) {
   const start = offsetM(point, from);
   const end = offsetM(point, to);
   const east = end.east - start.east;
   const north = end.north - start.north;
   const along = -(start.east * east + start.north * north) / (east * east + north * north || 1);
   const share = Math.min(1, Math.max(0, along));
-  return Math.hypot(start.east + share * east, start.north + share * north);
+  const [eastM, northM] = [start.east + share * east, start.north + share * north];
+  return { point: shifted(point, eastM, northM), awayM: Math.hypot(eastM, northM), share };
 }

@@ -1,4 +1,5 @@
-import { camerasFromOverpass } from '../../tools/cameras/fromOverpass.js';
+import { convert } from '../../tools/cameras/convert.js';
+import { overpassSource } from '../../tools/cameras/osm/source.js';
 import { readSharedJson, readSharedTrace } from '../../tools/sharedData.js';
 import { camera, replay } from '../support/rides.js';
 import { testWithShared } from '../support/withShared.js';
@@ -7,7 +8,7 @@ const HAMM = 'rides/hamm-town-car-5s.csv';
 const MT_ROSE = 'rides/mt-rose-mountain-car-2s.csv';
 
 testWithShared(HAMM, 'all four camera passes in Hamm are warned of and counted', async () => {
-  const { cameras } = camerasFromOverpass(readSharedJson('rides/osm-speed-cameras-2018.json'), '2018');
+  const { cameras } = await convert(overpassSource(readSharedJson('rides/osm-speed-cameras-2018.json')));
   const log = await replay({ cameras, events: readSharedTrace(HAMM) });
   const shownBefore = (seconds) =>
     log

@@ -79,3 +79,10 @@ export const tightest = (lines, count) =>
   Math.min(...lines.slice(count - 1).map(({ at }, index) => at - lines[index].at));
 
 export const gaps = (times) => times.slice(1).map((at, index) => at - times[index]);
+
+/** The alerts that the dashboard showed, one entry for each change. */
+export const shownIds = (log) =>
+  log
+    .frames('alert')
+    .map(({ id }) => id ?? 'clear')
+    .filter((id, index, all) => id !== all[index - 1]);

@@ -1,0 +1,348 @@
+import { truncateSync, writeFileSync } from 'node:fs';
+import { join } from 'node:path';
+import { gzipSync } from 'node:zlib';
+import { distanceM } from '../../engine/measures/geo.js';
+import { decodeRoad } from '../../engine/places/roadCode.js';
+import { pbfFile } from '../../tools/bench/pbfFile.js';
+import { limitKmh } from '../../tools/cameras/osm/limits.js';
+import { pathOf } from '../../tools/sharedData.js';
+import { camerasOf, enforcement, idOf, nodeAt, speedCamera, way } from '../support/maps.js';
+import { north } from '../support/rides.js';
+import { folder, run, runOn } from '../support/runTool.js';
+import { testWithShared } from '../support/withShared.js';
+
+const line = (fromM, toM, eastM = 0) =>
+  Array.from({ length: Math.abs(toM - fromM) / 100 + 1 }, (_, step) => [
+    fromM + Math.sign(toM - fromM) * step * 100,
+    eastM,
+  ]);
+const across = (northM, fromM, toM) => line(fromM, toM).map(([eastM]) => [northM, eastM]);
+const MAIN = line(-3000, 3000);
+const CAMERA = speedCamera([50, 3]);
+
+const reaches = (camera, point) =>
+  camera.roads.flatMap(decodeRoad).some((each) => distanceM(each, north(...point)) < 3);
+/** How far from the camera its roads begin to the south, north, west and east. */
+function spans({ roads, ...camera }) {
+  const points = roads.flatMap(decodeRoad);
+  const furthest = (key, sign) =>
+    Math.round(
+      Math.max(
+        0,
+        ...points.map(
+          (point) =>
+            sign * Math.sign(point[key] - camera[key]) * distanceM(camera, { ...camera, [key]: point[key] }),
+        ),
+      ) / 10,
+    ) * 10;
+  return {
+    south: furthest('lat', -1),
+    north: furthest('lat', 1),
+    west: furthest('lon', -1),
+    east: furthest('lon', 1),
+  };
+}
+
+describe('the command', () => {
+  const ELEMENTS = [
+    ...way(MAIN, { maxspeed: '70' }),
+    CAMERA,
+    ...enforcement(
+      { enforcement: 'maxspeed', maxspeed: '60' },
+      { from: [[-100, 0]], device: [[50, 3]], to: [[100, 0]] },
+    ),
+  ];
+  const PBF = pbfFile(ELEMENTS.map(({ nodes, ...element }) => ({ ...element, refs: nodes })));
+
+  test('reads an export with no ways, in any letter case', () => {
+    const elements = [
+      speedCamera([0, 0], { maxspeed: '30 mph', direction: '90' }),
+      nodeAt([900, 0], { Highway: 'Speed_Camera ', enforcement: 'Traffic_Signals' }),
+      speedCamera([1800, 0], { 'camera:type': 'mobile' }),
+      nodeAt([5, 5], { highway: 'bus_stop' }),
+    ];
+    const { stdout } = run('cameras', { osm3s: { timestamp_osm_base: '2026-12-01T08:00:00Z' }, elements });
+    const at = (northM) => ({
+      id: String(idOf([northM, 0])),
+      ...north(northM),
+      headingDeg: null,
+      dbVersion: 'osm-2026-12-01',
+    });
+    expect(JSON.parse(stdout)).toEqual([
+      { ...at(0), type: 'fixed', speedLimitKmh: 48 },
+      { ...at(900), type: 'redlight', speedLimitKmh: null },
+      { ...at(1800), type: 'mobile', speedLimitKmh: null },
+    ]);
+  });
+
+  test('makes the same camera of a .pbf, of JSON and of gzipped JSON, and shows progress', () => {
+    const fromPbf = run('cameras', PBF, 'town.osm.pbf');
+    const [{ lat, lon, ...camera }] = JSON.parse(fromPbf.stdout);
+    expect(distanceM({ lat, lon }, CAMERA)).toBeLessThan(0.1);
+    expect(camera).toMatchObject({ speedLimitKmh: 60, headingDeg: 0, roads: [expect.any(String)] });
+    expect(fromPbf.stderr).toMatch(/pass 1 of at most 5: 100 %\n.*1 with roads/s);
+    expect(JSON.parse(run('cameras', { elements: ELEMENTS }).stdout)).toMatchObject([camera]);
+    const zipped = gzipSync(JSON.stringify({ elements: ELEMENTS }));
+    expect(JSON.parse(run('cameras', zipped, 'town.json.gz').stdout)).toMatchObject([camera]);
+  });
+
+  test('counts all that it leaves out', () => {
+    const [relation] = enforcement({ enforcement: 'traffic_signals' }, { from: [[1, 1]] });
+    const elements = [
+      CAMERA,
+      relation,
+      { ...speedCamera([9, 9]), lat: null },
+      ...enforcement({ enforcement: 'toll' }, {}),
+    ];
+    expect(run('cameras', { elements }).stderr).toMatch(
+      /1 cameras with no position, 1 enforcement relations .*, 1 checks of/,
+    );
+  });
+
+  test.each([
+    ['raw OSM data', { type: 'FeatureCollection', features: [] }, 'a.geojson'],
+    ['no "elements" list', [], 'a.json'],
+    ['no speed camera', { elements: [] }, 'a.json'],
+    ['incomplete', { elements: [CAMERA], remark: 'runtime error: Query timed out' }, 'a.json'],
+    ['is not an .osm.pbf file', '<html>Not found</html>', 'a.osm.pbf'],
+    ['damaged or cut off', PBF.subarray(0, -20), 'a.osm.pbf'],
+    ['damaged or cut off', Buffer.from(PBF).fill(7, 100, 140), 'a.osm.pbf'],
+  ])('refuses with "%s"', (message, content, name) => {
+    expect(run('cameras', content, name)).toMatchObject({
+      status: 1,
+      stdout: '',
+      stderr: expect.stringContaining(message),
+    });
+  });
+
+  test('refuses an extract over 1 GB, and says how to shrink it', () => {
+    const file = join(folder, 'planet.osm.pbf');
+    writeFileSync(file, PBF);
+    truncateSync(file, 2 ** 30 + 1);
+    expect(runOn('cameras', file)).toMatchObject({
+      status: 1,
+      stderr: expect.stringContaining('osmium tags-filter'),
+    });
+  });
+
+  testWithShared(
+    'roads/andorra.osm.pbf',
+    'gives every camera of Andorra its roads, in under 1.5 KB each',
+    () => {
+      const { stdout } = runOn('cameras', pathOf('roads/andorra.osm.pbf'));
+      expect(JSON.parse(stdout).map(({ roads }) => roads.length > 0)).toEqual(Array(7).fill(true));
+      expect(stdout.length / 7).toBeLessThan(1500);
+    },
+  );
+});
+
+test.each([
+  ['50', 50],
+  ['70mph', 113],
+  ['80 km/h', 80],
+  ['50;30', 30],
+  ['DE:urban', 50],
+  ['DE:rural', 100],
+  ['DE:zone30', 30],
+  ['DE:zone:30', 30],
+  ['FR:30', 30],
+  ['RU:urban', 60],
+  ['BE-VLG:rural', 70],
+  ['GB:nsl_single', 97],
+  ['GB:zone20', 32],
+  ['DE:motorway', null],
+  ['XX:urban', null],
+  ['signals', null],
+  ['none', null],
+  ['0', null],
+])('maxspeed %s is %s km/h', (tag, kmh) => expect(limitKmh(tag)).toBe(kmh));
+
+describe('roads', () => {
+  test('run both ways past the largest alert distance, and give the limit', async () => {
+    const [camera] = await camerasOf(way(MAIN, { maxspeed: 'DE:urban' }), CAMERA);
+    expect(camera).toMatchObject({ speedLimitKmh: 50, headingDeg: null });
+    expect(spans(camera)).toMatchObject({ south: 2150, north: 2150 });
+  });
+
+  test.each([
+    [{ oneway: 'yes' }, 0, { south: 2150, north: 0 }],
+    [{ oneway: '-1' }, 180, { south: 0, north: 2150 }],
+    [{ highway: 'motorway' }, 0, { south: 2150, north: 0 }],
+    [{ oneway: 'yes', 'oneway:conditional': 'no @ (16:00-19:00)' }, null, { south: 2150, north: 2150 }],
+  ])('a road with %j gives the heading %s', async (tags, headingDeg, expected) => {
+    const [camera] = await camerasOf(way(MAIN, tags), CAMERA);
+    expect([camera.headingDeg, spans(camera)]).toMatchObject([headingDeg, expected]);
+  });
+
+  test('on a dual carriageway, a camera gets its own side, and a heading only as a node of it', async () => {
+    const dual = [...way(MAIN, { oneway: 'yes' }), ...way(line(3000, -3000, -20), { oneway: 'yes' })];
+    const [beside, onIt, between] = await camerasOf(dual, CAMERA, speedCamera([0, 0]), speedCamera([50, -9]));
+    expect([beside, onIt, between].map((camera) => [camera.headingDeg, spans(camera).north > 0])).toEqual([
+      [null, false],
+      [0, false],
+      [null, true],
+    ]);
+  });
+
+  test('a camera far from any road has none, and a footpath is no road', async () => {
+    const [camera] = await camerasOf(
+      way(MAIN),
+      way(line(-500, 500, 80), { highway: 'footway' }),
+      speedCamera([50, 80]),
+    );
+    expect(camera).not.toHaveProperty('roads');
+  });
+
+  test('a driveway beside the camera does not hide the street', async () => {
+    const [camera] = await camerasOf(
+      way(MAIN, { maxspeed: '70' }),
+      way(line(0, 100, 12), { highway: 'service' }),
+      speedCamera([50, 11]),
+    );
+    expect([camera.speedLimitKmh, spans(camera).south]).toEqual([70, 2150]);
+  });
+
+  test('at a corner both roads are kept, with the limit of the greater', async () => {
+    const side = way(across(0, -500, 500), { highway: 'residential', maxspeed: '30' });
+    const [camera] = await camerasOf(way(MAIN, { maxspeed: '70' }), side, speedCamera([6, 7]));
+    expect([camera.speedLimitKmh, spans(camera)]).toMatchObject([70, { south: 2210, west: 510 }]);
+  });
+
+  test('only the mouths of lesser side streets near the camera are kept', async () => {
+    const withSide = async (northM, highway) =>
+      spans((await camerasOf(way(MAIN), way(across(northM, -500, 500), { highway }), CAMERA))[0]).west;
+    expect([
+      await withSide(0, 'residential'),
+      await withSide(-300, 'residential'),
+      await withSide(0, 'primary'),
+    ]).toEqual([50, 0, 0]);
+  });
+
+  test('the road is followed round a corner by its name, and across a roundabout', async () => {
+    const ring = [
+      [-400, 0],
+      [-420, -20],
+      [-440, 0],
+      [-420, 20],
+      [-400, 0],
+    ];
+    const [camera] = await camerasOf(
+      way(line(-400, 400), { name: 'High St' }),
+      way(ring, { junction: 'roundabout' }),
+      way(
+        [
+          [-440, 0],
+          [-900, 0],
+          [-1200, 500],
+        ],
+        { name: 'High St' },
+      ),
+      way(
+        [
+          [-900, 0],
+          [-1500, 0],
+        ],
+        { highway: 'residential', oneway: 'yes' },
+      ),
+      way(
+        [
+          [-420, -20],
+          [-420, -700],
+        ],
+        { name: 'West Rd' },
+      ),
+      way(
+        [
+          [-420, 20],
+          [-420, 700],
+        ],
+        { name: 'West Rd' },
+      ),
+      CAMERA,
+    );
+    expect(
+      [
+        [-1200, 500],
+        [-1500, 0],
+        [-420, -700],
+      ].map((point) => reaches(camera, point)),
+    ).toEqual([true, false, false]);
+  });
+});
+
+describe('enforcement relations', () => {
+  const watching = (maxspeed, fromM) =>
+    enforcement(
+      { enforcement: 'maxspeed', maxspeed },
+      { from: [[fromM, 0]], device: [[50, 3]], to: [[100 - fromM, 0]] },
+    );
+
+  test.each([[way(MAIN)], [[]]])('give each direction a camera with its own limit', async (roads) => {
+    const cameras = await camerasOf(roads, watching('70', -100), watching('50', 200));
+    expect(cameras.map(({ headingDeg, speedLimitKmh }) => [headingDeg, speedLimitKmh])).toEqual([
+      [0, 70],
+      [180, 50],
+    ]);
+    expect(new Set(cameras.map(({ id }) => id)).size).toBe(2);
+  });
+
+  test('keep only the roads of their direction', async () => {
+    expect(spans((await camerasOf(way(MAIN), watching('70', -100)))[0])).toMatchObject({
+      south: 2150,
+      north: 0,
+    });
+  });
+
+  test.each([[['70', '50']], [['50', '70']]])(
+    'with no direction and limits %j, give one camera with the lower',
+    async (limits) => {
+      const relations = limits.flatMap((maxspeed) =>
+        enforcement({ enforcement: 'maxspeed', maxspeed }, { device: [[50, 3]] }),
+      );
+      expect(await camerasOf(CAMERA, relations)).toMatchObject([{ speedLimitKmh: 50, headingDeg: null }]);
+    },
+  );
+
+  test('with no device, are placed at the stop line or the start', async () => {
+    const cameras = await camerasOf(
+      enforcement({ enforcement: 'traffic_signals' }, { from: [[0, 0]], force: [[40, 0]] }),
+      enforcement({ enforcement: 'average_speed' }, { from: [[1000, 0]], to: [[9000, 0]] }),
+    );
+    expect(cameras).toMatchObject([
+      { type: 'redlight', ...north(40), headingDeg: 0 },
+      { type: 'average', ...north(1000), headingDeg: null },
+    ]);
+    expect(decodeRoad(cameras[1].sections[0])).toHaveLength(2);
+  });
+
+  test('an average-speed section follows its road from the first camera', async () => {
+    const [first, last] = await camerasOf(
+      way([
+        [-500, 0],
+        [0, 0],
+        [4000, 0],
+        [8000, 3000],
+        [8500, 3000],
+      ]),
+      enforcement(
+        { enforcement: 'average_speed', maxspeed: '80' },
+        {
+          from: [[0, 0]],
+          to: [[8000, 3000]],
+          device: [
+            [8000, 3005],
+            [10, 5],
+          ],
+        },
+      ),
+    );
+    expect([first, last]).toMatchObject([
+      { ...north(10, 5), type: 'average', speedLimitKmh: 80, headingDeg: 0 },
+      { type: 'average', headingDeg: 37 },
+    ]);
+    const metresOff = decodeRoad(first.sections[0]).map((point, index) =>
+      distanceM(point, [north(0), north(4000), north(8000, 3000)][index]),
+    );
+    expect([metresOff.map(Math.floor), last.sections]).toEqual([[0, 0, 0], undefined]);
+  });
+});
