@@ -9,7 +9,7 @@ const FAR_OFF = { baseM: 5, errors: 1.5, withinDeg: 15 };
 const SOON_THERE = { baseM: 10, errors: 2, withinDeg: 25 };
 const KNOWN_ON_ROAD = { baseM: 15, errors: 3, withinDeg: 60 };
 const SOON = { aheadS: 14, leastM: 200 };
-const IMMINENT = { aheadS: 9, leastM: 0 };
+const IMMINENT = { aheadS: 8, leastM: 0 };
 // Across a valley a camera may be near, and yet minutes away by the road.
 const WINDING = 1.5;
 // With fixes further apart, waiting for a second one would cost too much of the warning.

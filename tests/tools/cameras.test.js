@@ -184,6 +184,24 @@ describe('roads', () => {
     ]);
   });
 
+  test('a one-way stretch gives no heading where the road is two-way just beside it', async () => {
+    const [camera] = await camerasOf(
+      way([
+        [-500, 0],
+        [20, 0],
+      ]),
+      way(
+        [
+          [20, 0],
+          [500, 0],
+        ],
+        { oneway: 'yes' },
+      ),
+      CAMERA,
+    );
+    expect(camera.headingDeg).toBeNull();
+  });
+
   test('a camera far from any road has none, and a footpath is no road', async () => {
     const [camera] = await camerasOf(
       way(MAIN),
@@ -215,7 +233,7 @@ describe('roads', () => {
       await withSide(0, 'residential'),
       await withSide(-300, 'residential'),
       await withSide(0, 'primary'),
-    ]).toEqual([50, 0, 0]);
+    ]).toEqual([40, 0, 0]);
   });
 
   test('the road is followed round a corner by its name, and across a roundabout', async () => {

@@ -11,8 +11,8 @@ export const REACH_M = ALERT_DISTANCE_M.max + 150;
 const LONGEST_ROAD_M = 2 * REACH_M;
 const MOST_CHARS = 6000;
 
-// A rider who turns in further away than this still gets warning enough from the camera's own road.
-const SIDE_STREET_S = 9;
+// At the limit. A rider who turns in further away, and has to speed up again, still gets 10 s of warning.
+const SIDE_STREET_S = 8.3;
 const DRIVEWAY_M = 100;
 
 /** The tree of nodes upstream of the candidates: each has its `point`, the branch `onward`, and its `feeders`. */

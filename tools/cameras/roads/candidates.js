@@ -8,6 +8,7 @@ import { MINOR_RANK } from '../osm/ways.js';
  * @property {import('./network.js').Edge} edge
  * @property {{lat: number, lon: number}} foot The point of the edge that is beside the camera.
  * @property {number} awayM
+ * @property {boolean} passes False for a stretch that only leads to a nearer one.
  */
 
 // Also how far a map may be out of place before a camera is taken for another road's.
@@ -15,9 +16,10 @@ const FURTHEST_ROAD_M = 55;
 // The further a camera stands from the nearest road, the less that road stands out from the next.
 const DOUBT = { baseM: 3, perM: 1.5 };
 const SAME_DIRECTION_DEG = 25;
+const ONCOMING_DEG = 135;
 const SAME_SPOT_M = 0.01;
 
-/** For each of `sites`, every road that passes it closely, nearest first. */
+/** For each of `sites`, every stretch of road that comes close to it, nearest first. */
 export function roadsBeside(network, sites) {
   const index = new Flatbush(sites.length);
   for (const { lat, lon } of sites) {
@@ -40,11 +42,12 @@ export function roadsBeside(network, sites) {
     for (const hit of index.search(...box)) {
       const { point, awayM, share } = nearestOnPath(sites[hit], a, b);
       if (awayM > FURTHEST_ROAD_M) continue;
-      // A stretch that only leads to a nearer one does not pass the camera itself.
       const node = network.nodesOfStretch(stretch)[share];
       const isNearer = (other) => nearestOnPath(sites[hit], ...endsOf(other)).awayM < awayM - SAME_SPOT_M;
-      if (node !== undefined && network.stretchesAt(node).some(isNearer)) continue;
-      found[hit].push(...network.edgesOfStretch(stretch).map((edge) => ({ edge, foot: point, awayM })));
+      const passes = node === undefined || !network.stretchesAt(node).some(isNearer);
+      found[hit].push(
+        ...network.edgesOfStretch(stretch).map((edge) => ({ edge, foot: point, awayM, passes })),
+      );
     }
   }
   return found.map((candidates) => candidates.sort((a, b) => a.awayM - b.awayM));
@@ -58,7 +61,8 @@ const isAtNode = (network, site) => {
 };
 
 /** Those that the camera may be watching. A driveway that happens to be nearest does not hide the street. */
-export function likelyRoads(network, site, beside) {
+export function likelyRoads(network, site, near) {
+  const beside = near.filter(({ passes }) => passes);
   const carrying = beside.filter(isAtNode(network, site));
   if (carrying.length > 0) return carrying;
   const nearest = beside.find(isStreet) ?? beside[0];
@@ -70,13 +74,12 @@ export function likelyRoads(network, site, beside) {
 }
 
 /** A wrong heading hides a camera, so there is one only when no street near it runs any other way. */
-export function oneWayHeading(network, site, beside, likely) {
-  const rivals = beside.some(isAtNode(network, site)) ? likely : [...likely, ...beside.filter(isStreet)];
+export function oneWayHeading(network, site, near, likely) {
   const headingDeg = likely[0]?.edge.headingDeg ?? null;
-  const agree = rivals.every(
-    ({ edge }) => Math.abs(turnDeg(headingDeg, edge.headingDeg)) <= SAME_DIRECTION_DEG,
-  );
-  return agree ? headingDeg : null;
+  const rivals = near.some(isAtNode(network, site)) ? likely : [...likely, ...near.filter(isStreet)];
+  const agrees = ({ edge, passes }) =>
+    Math.abs(turnDeg(headingDeg, edge.headingDeg)) <= (passes ? SAME_DIRECTION_DEG : ONCOMING_DEG);
+  return rivals.every(agrees) ? headingDeg : null;
 }
 
 /** At a junction, a camera is there for the greater road. */
