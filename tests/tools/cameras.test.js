@@ -236,7 +236,32 @@ describe('roads', () => {
     ]).toEqual([40, 0, 0]);
   });
 
-  test('the road is followed round a corner by its name, and across a roundabout', async () => {
+  test.each([
+    ['High St', true],
+    ['Mill Lane', false],
+  ])('round a corner from %s, past a lesser street, the road is followed: %s', async (name, isFollowed) => {
+    const [camera] = await camerasOf(
+      way(line(-400, 400), { name: 'High St' }),
+      way(
+        [
+          [-400, -900],
+          [-400, 0],
+        ],
+        { name },
+      ),
+      way(
+        [
+          [-400, 0],
+          [-400, 500],
+        ],
+        { highway: 'tertiary' },
+      ),
+      CAMERA,
+    );
+    expect(reaches(camera, [-400, -900])).toBe(isFollowed);
+  });
+
+  test('the road is followed across a roundabout, and its other arms are not', async () => {
     const ring = [
       [-400, 0],
       [-420, -20],

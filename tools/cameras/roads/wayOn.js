@@ -2,10 +2,11 @@ import { bearingDeg, turnDeg } from '../../../engine/measures/geo.js';
 
 // How unlikely a way on is, in units of a right-angle turn.
 const RIGHT_ANGLE_DEG = 90;
-const COST = { rankDown: 0.3, ontoLink: 0.4, otherName: 0.4, even: 0.05 };
-// At a T, neither arm is where the road goes.
+const COST = { rankDown: 0.3, ontoLink: 0.4, otherName: 0.4 };
+// Both arms of an even fork lead on, but at a T neither does: a corner must be clearly the likeliest.
+const LEAD = { atFork: 0.05, roundCorner: 0.6 };
 const FORK_DEG = 60;
-const MOST_RING_EDGES = 200;
+const MOST_RING_NODES = 200;
 
 const sharesName = (a, b) => (a.ref !== null && a.ref === b.ref) || (a.name !== null && a.name === b.name);
 
@@ -18,8 +19,10 @@ const turnCost = (edge, onward) =>
   (sharesName(edge.way, onward.way) ? 0 : COST.otherName);
 
 function isLikeliest(edge, onward, others) {
+  // A through road stays one however sharply it turns past a lesser street.
+  if (sharesName(edge.way, onward.way) && others.every(({ way }) => way.rank > onward.way.rank)) return true;
   const lead = Math.min(...others.map((other) => turnCost(edge, other))) - turnCost(edge, onward);
-  return lead >= (bendDeg(edge, onward) <= FORK_DEG ? -COST.even : 0.6);
+  return lead >= (bendDeg(edge, onward) <= FORK_DEG ? -LEAD.atFork : LEAD.roundCorner);
 }
 
 const isSameEdge = (a, b) => a.from === b.from && a.to === b.to;
@@ -28,7 +31,7 @@ function ringFrom(network, node) {
   const nodes = new Set([node]);
   for (const each of nodes) {
     for (const { way, to } of network.edgesOut(each))
-      if (way.isRoundabout && nodes.size < MOST_RING_EDGES) nodes.add(to);
+      if (way.isRoundabout && nodes.size < MOST_RING_NODES) nodes.add(to);
   }
   return [...nodes];
 }
