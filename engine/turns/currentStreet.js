@@ -1,11 +1,11 @@
 import { JUNCTION_M } from '../../constants/turns.js';
-import { isBorneOut, isMissed, junctionAfterFix, junctionAfterUpdate, junctionOf } from './junction.js';
+import { isBorneOut, junctionAfterFix, junctionAfterUpdate, junctionOf } from './junction.js';
 
 const GENTLE_MANEUVERS = ['straight', 'slight_left', 'slight_right'];
 
 /**
  * `nextJunction` is that of the turn shown. `lastJunction` is that of the turn before, from when the app moves on
- * until the heading has borne it out or cannot.
+ * until the heading has borne it out or the next is near.
  */
 export const NO_STREET = { currentStreet: '', nextJunction: null, lastJunction: null };
 
@@ -17,8 +17,7 @@ function judgeLastJunction(street) {
   if (isBorneOut(lastJunction))
     return { ...street, currentStreet: streetEntered(lastJunction), lastJunction: null };
   // So near the next junction, a swing would be that turn's.
-  const isTooLate =
-    isMissed(lastJunction) || (lastJunction.heldM === null && nextJunction.aheadM < JUNCTION_M);
+  const isTooLate = lastJunction.heldM === null && nextJunction.aheadM < JUNCTION_M;
   return isTooLate ? { ...street, lastJunction: null } : street;
 }
 

@@ -9,8 +9,8 @@ const SWINGS = {
   straight: { deg: 0, withinDeg: 35, byM: 60 },
   left: { deg: -100, withinDeg: 60, byM: 60 },
   right: { deg: 100, withinDeg: 60, byM: 60 },
-  slight_left: { deg: -40, withinDeg: 32, byM: 200 },
-  slight_right: { deg: 40, withinDeg: 32, byM: 200 },
+  slight_left: { deg: -42, withinDeg: 30, byM: 200 },
+  slight_right: { deg: 42, withinDeg: 30, byM: 200 },
   uturn: { deg: 180, withinDeg: 40, byM: 60 },
 };
 
@@ -40,15 +40,14 @@ export const junctionAfterUpdate = (junction, turn, now) => ({
   measuredAt: now,
 });
 
-function fitsSwing({ swing, aheadM, approachDeg }, headingDeg) {
-  if (!swing || approachDeg === null || headingDeg === null) return false;
+function fitsSwing({ swing, aheadM, approachDeg, heldM }, headingDeg) {
+  if (!swing || headingDeg === null) return false;
   // Going straight on shows nothing until the junction is behind.
   if (swing.deg === 0 && aheadM > 0) return false;
+  // A swing that starts later is another corner's.
+  if (heldM === null && -aheadM > swing.byM) return false;
   return Math.abs(turnDeg(approachDeg + swing.deg, headingDeg)) <= swing.withinDeg;
 }
-
-/** True once it is too late for the turn to begin. */
-export const isMissed = ({ swing, aheadM, heldM }) => heldM === null && -aheadM > (swing?.byM ?? JUNCTION_M);
 
 export const isBorneOut = ({ heldM }) => heldM !== null && heldM >= HEADING_HELD_M;
 
@@ -57,6 +56,6 @@ export function junctionAfterFix(junction, fix) {
   const next = { ...junction, aheadM: junction.aheadM - metres };
   if (next.aheadM > JUNCTION_M || next.approachDeg === null)
     return { ...next, approachDeg: fix.headingDeg, heldM: null };
-  if (isMissed(junction) || !fitsSwing(next, fix.headingDeg)) return { ...next, heldM: null };
+  if (!fitsSwing(next, fix.headingDeg)) return { ...next, heldM: null };
   return { ...next, heldM: junction.heldM === null ? 0 : junction.heldM + metres };
 }

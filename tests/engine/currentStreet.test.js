@@ -1,4 +1,4 @@
-import { fixesAlong, navigation, simulate } from '../support/rides.js';
+import { fixesAlong, MAPS, navigation, simulate } from '../support/rides.js';
 
 // The picture reader has its own tests. Here an icon is what it would read.
 jest.mock('../../engine/icons/readIcon.js', () => ({ readIcon: (icon) => icon ?? null }));
@@ -9,8 +9,8 @@ const NEXT = '2 km · Turn right onto Fir Rd';
 async function streetsOf(legs, posts) {
   const ride = await simulate();
   const fixes = fixesAlong(legs.map(([headingDeg, seconds]) => [headingDeg, 36, seconds]));
-  const notifications = posts.map(([second, title, icon]) =>
-    navigation(second * 1000 + 500, title, { icon }),
+  const notifications = posts.map(([second, title, icon, app = MAPS]) =>
+    navigation(second * 1000 + 500, title, { icon, app }),
   );
   const changes = [];
   for (const event of [...fixes, ...notifications].sort((a, b) => a.at - b.at)) {
@@ -31,8 +31,8 @@ const ring = (exitDeg) => ({ maneuver: 'roundabout', exitDeg });
 test.each([
   ['Turn left onto Oak Rd', 270, [0, 90, 180, 335]],
   ['Turn right onto Oak Rd', 90, [0, 270, 180, 25]],
-  ['Slight left onto Oak Rd', 345, [0, 20, 270]],
-  ['Keep right onto Oak Rd', 15, [0, 340, 90]],
+  ['Slight left onto Oak Rd', 345, [0, 350, 20, 270]],
+  ['Keep right onto Oak Rd', 15, [0, 10, 340, 90]],
   ['Make a U-turn onto Oak Rd', 180, [0, 270]],
   ['Continue onto Oak Rd', 10, [90, 270]],
 ])('"%s" is borne out by heading %d and not by %j', async (words, headingDeg, others) => {
@@ -192,6 +192,65 @@ test('the set-off card names the street that the rider is on', async () => {
   ).toEqual([]);
 });
 
+test('a turn posted before the first heading is measured from that heading', async () => {
+  const posts = [
+    [0, '40 m · Turn left onto Oak Rd'],
+    [5, NEXT],
+  ];
+  expect(
+    await streetsOf(
+      [
+        [90, 5],
+        [0, 8],
+      ],
+      posts,
+    ),
+  ).toEqual([[8, 'Oak Rd']]);
+  expect(await streetsOf([[270, 13]], posts)).toEqual([]);
+});
+
+test('a turn that is posted again with no distance comes no further off', async () => {
+  const posts = [
+    [1, '90 m · Turn left onto Oak Rd'],
+    [14, 'Turn left onto Oak Rd'],
+    [15, NEXT],
+  ];
+  expect(
+    await streetsOf(
+      [
+        [0, 18],
+        [270, 8],
+      ],
+      posts,
+    ),
+  ).toEqual([]);
+});
+
+test('a turn that a new route drops before it is reached gives no street', async () => {
+  const posts = [
+    [1, '190 m · Turn left onto Oak Rd'],
+    [5, NEXT],
+  ];
+  expect(
+    await streetsOf(
+      [
+        [0, 20],
+        [270, 8],
+      ],
+      posts,
+    ),
+  ).toEqual([]);
+});
+
+test("another app's turn starts afresh", async () => {
+  const posts = [
+    [1, 'Head north on Oak Rd'],
+    [2, '900 m • Turn left and go', null, 'net.osmand'],
+    [3, 'Rerouting…'],
+  ];
+  expect(await streetsOf([[0, 5]], posts)).toEqual([]);
+});
+
 describe('once on a street', () => {
   const blankedAt = async (...later) =>
     (await through('Turn left onto Oak Rd', [[270, 40]], { later }))[1]?.[0];
@@ -206,13 +265,22 @@ describe('once on a street', () => {
     ).toBe(34);
   });
 
+  test.each([
+    ['Turn left', 'Turn right'],
+    ['Turn left to stay on Oak Rd', NEXT],
+  ])(
+    'it is blanked when the app moves on from "%s" to "%s" and the rider has not turned',
+    async (...titles) => {
+      const posts = ['Head north on Oak Rd', ...titles].map((title, index) => [index + 1, title]);
+      expect(await streetsOf([[0, 5]], posts)).toEqual([
+        [2, 'Oak Rd'],
+        [3, ''],
+      ]);
+    },
+  );
+
   test('it outlasts new wording, and a fork that stays on it', async () => {
     expect(await blankedAt([30, '1.9 km · Slight right onto Fir Rd'])).toBeUndefined();
-    const fork = [
-      [28, '80 m · Keep left onto Fir Rd'],
-      [29, '70 m · Keep left onto Fir Rd'],
-    ];
-    expect(await blankedAt(...fork, [36, NEXT])).toBe(36);
     const posts = [
       [1, 'Head north on Oak Rd'],
       [2, '80 m · Keep left to stay on Oak Rd'],

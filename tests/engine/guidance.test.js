@@ -83,6 +83,15 @@ describe('a new turn', () => {
     );
   });
 
+  test('is sent when it follows a clearing too soon for that to be sent', async () => {
+    const events = [
+      left(2000, '300 m'),
+      navigation(2010, 'Rerouting…'),
+      navigation(2020, '300 m · Turn right'),
+    ];
+    expect((await turnFrames(events)).at(-1).maneuver).toBe('right');
+  });
+
   test('is not sent while one turn counts down, wobbles or loses its distance', async () => {
     const events = [
       left(2000, '300 m'),
@@ -142,10 +151,23 @@ describe('two apps', () => {
     expect(await arrows(events)).toEqual([[2, 'left']]);
   });
 
-  test('two silent apps do not swap', async () => {
-    expect(await arrows([...riding(80), left(2000, '3 km'), osmand(10_000), left(20_000, '2.6 km')])).toEqual(
-      [[2, 'left']],
-    );
+  test.each([
+    ['before the first', [osmand(10_000), left(20_000, '2.6 km')]],
+    ['with the first', [left(20_200, '2.6 km'), osmand(20_400)]],
+  ])('one that fell silent %s does not take over', async (_name, posts) => {
+    expect(await arrows([...riding(80), left(2000, '3 km'), ...posts])).toEqual([[2, 'left']]);
+  });
+
+  test('the same sign from the other app is a new turn', async () => {
+    const events = [
+      navigation(2000, '300 m · Turn right'),
+      osmand(3000, '320 m • Turn right and go'),
+      removal(6000),
+    ];
+    expect(await arrows(events)).toEqual([
+      [2, 'right'],
+      [6, 'right'],
+    ]);
   });
 
   test("a turn of the other's that has been passed does not come up", async () => {
