@@ -5,7 +5,7 @@ import { boundsOf, centroidOf, distance, headingDeg, offsetRight, within } from 
 const ROAD_CELLS = [4, 200];
 const MIN_ONE_SIDE_SHARE = 0.85;
 const MIN_RISE_PX = 3;
-const RING_ONWARD_DEG = [60, 150];
+const MAX_RING_ONWARD_DEG = 150;
 const MIN_RING_ONWARD_PX = 4;
 const MAX_MIRRORED_SHARE = 0.55;
 
@@ -34,9 +34,11 @@ function shareBeside(cells, line, side) {
 function isRingOnward(icon, cells, line, side) {
   const neck = line[line.length - 1];
   const root = cells[nearestIndex(cells, neck)];
+  const end = cells.reduce((furthest, cell) => ((cell.x - furthest.x) * side >= 0 ? cell : furthest));
   return (
-    within(headingDeg(root, centroidOf(cells)) * side, RING_ONWARD_DEG) &&
-    cells.some(({ x }) => (x - neck.x) * side >= MIN_RING_ONWARD_PX) &&
+    (end.x - neck.x) * side >= MIN_RING_ONWARD_PX &&
+    end.y >= root.y &&
+    Math.abs(headingDeg(root, centroidOf(cells))) <= MAX_RING_ONWARD_DEG &&
     mirroredShare(icon, cells, neck, 0) <= MAX_MIRRORED_SHARE
   );
 }

@@ -7,8 +7,8 @@ const [UP, DOWN] = [0, 180].map(stepAlong);
 const RAY_STEP_PX = 0.5;
 const MIN_RAYS_ON_RIM = 19;
 const MAX_RAYS_THROUGH_GAPS = 3;
-const MIN_RAYS_ON_OUTER_RIM = 9;
-const OUTER_RIM_TOLERANCE_PX = 0.75;
+const MIN_RAYS_ON_OUTER_RIM = 11;
+const OUTER_RIM_TOLERANCE_PX = 1;
 const MIN_FAINT_SHARE_ON_RING = 0.85;
 const MIN_RADIUS_PX = 2;
 const MAX_RADIUS_PX = 11;
@@ -89,9 +89,10 @@ function islandNear(icon, guess) {
         edgeAlong(icon, centre, ray, { fromPx: px, toPx: px + MAX_RING_WIDTH_PX, leavesInk: true }) - radius,
     )
     .sort((a, b) => a - b);
-  const ringWidth = widths[Math.floor(widths.length / 4)];
-  const onOuterRim = widths.filter((width) => Math.abs(width - ringWidth) <= OUTER_RIM_TOLERANCE_PX);
+  const narrowWidth = widths[Math.floor(widths.length / 4)];
+  const onOuterRim = widths.filter((width) => Math.abs(width - narrowWidth) <= OUTER_RIM_TOLERANCE_PX);
   if (onOuterRim.length < MIN_RAYS_ON_OUTER_RIM) return null;
+  const ringWidth = median(onOuterRim);
   const middle = radius + ringWidth / 2;
   const ring = RAYS.map(({ x, y }) => cellAt(icon, centre.x + x * middle, centre.y + y * middle));
   if (ring.filter((cell) => cell === BLANK).length > MAX_RAYS_THROUGH_GAPS) return null;

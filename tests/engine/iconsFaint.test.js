@@ -1,6 +1,7 @@
+import { islandOf } from '../../engine/icons/island.js';
 import { readIcon } from '../../engine/icons/readIcon.js';
 import { mirroredSign } from '../support/icons/arrows.js';
-import { ahead, arc, box, headingOf, mirrored, paint, stroke } from '../support/icons/canvas.js';
+import { ahead, arc, box, disc, headingOf, mirrored, paint, stroke } from '../support/icons/canvas.js';
 
 const WIDTH = 3.4;
 const CENTRE = [0, 0];
@@ -9,6 +10,7 @@ const RING = arc(CENTRE, RADIUS, 0, 375);
 
 const road = (line) => stroke(line, WIDTH, { roundEnds: true });
 const sign = (maneuver, exitDeg = null) => ({ maneuver, exitDeg, isSetOff: false });
+const exitIn = (drawing) => readIcon(paint(drawing))?.exitDeg ?? null;
 
 /** A line with a large open head at its end, as Google Maps draws one. */
 function arrow(line) {
@@ -22,6 +24,19 @@ function expectBothWays(drawing, expected) {
   const icon = paint(drawing);
   expect([readIcon(icon), readIcon(mirrored(icon))]).toEqual([expected, mirroredSign(expected)]);
 }
+
+describe('an island', () => {
+  const ringOpenBy = (deg) => paint({ ink: stroke(arc(CENTRE, 9, 45 + deg / 2, 405 - deg / 2), WIDTH) });
+
+  test('is found in a ring with a small gap, but not with a wide one', () => {
+    expect(islandOf(ringOpenBy(20)).radius).toBeCloseTo(9 - WIDTH / 2, 0);
+    expect(islandOf(ringOpenBy(60))).toBeNull();
+  });
+
+  test('is not a hole off the middle of a blot', () => {
+    expect(islandOf(paint({ ink: [disc(CENTRE, 13)], cut: [disc([5, 0], 4)] }))).toBeNull();
+  });
+});
 
 describe('a roundabout', () => {
   const leftAt = (deg) => [[0, 11], ...arc(CENTRE, RADIUS, 180, 360 + deg), ahead(CENTRE, deg, 16.5)];
@@ -42,6 +57,17 @@ describe('a roundabout', () => {
     expectBothWays({ ink: arrow(leftAt(22)), faint: road(RING) }, sign('roundabout'));
   });
 
+  test('gives no exit when a second road leaves it in full ink', () => {
+    const ink = [...arrow(leftAt(0)), ...road([ahead(CENTRE, -90, RADIUS), ahead(CENTRE, -90, 13)])];
+    expect(exitIn({ ink, faint: road(RING) })).toBeNull();
+  });
+
+  test('gives no exit when its head points another way than it lies', () => {
+    const neck = ahead(CENTRE, 0, 11);
+    const head = [-90, 30, 150].map((deg) => ahead([0, -13.5], deg, 6.5));
+    expect(exitIn({ ink: [...road([...leftAt(0).slice(0, -1), neck]), head], faint: road(RING) })).toBeNull();
+  });
+
   test('in full ink alone gives no exit, since it may stand for any roundabout', () => {
     expectBothWays({ ink: [...arrow(leftAt(90)), ...road(RING)] }, sign('roundabout'));
     expectBothWays({ ink: arrow(leftAt(90)) }, sign('roundabout'));
@@ -58,7 +84,7 @@ describe('a roundabout', () => {
 
   test('needs a stem, and a head on its exit', () => {
     const arcAndExit = [...arc(CENTRE, RADIUS, 180, 360), [0, -16.5]];
-    expect(readIcon(paint({ ink: arrow(arcAndExit), faint: road(RING) }))?.exitDeg ?? null).toBeNull();
+    expect(exitIn({ ink: arrow(arcAndExit), faint: road(RING) })).toBeNull();
     expectBothWays({ ink: road(leftAt(0)), faint: road(RING) }, null);
   });
 
@@ -84,8 +110,51 @@ describe('a roundabout', () => {
       expectBothWays({ ink: arrow(line.slice(1)), faint: road([stem, ring[0]]) }, sign('roundabout', 180));
     });
 
+    test('is left at 180° when its exit hides its stem', () => {
+      expectBothWays(
+        {
+          ink: [
+            ...road(RING),
+            ...arrow([
+              [0, RADIUS],
+              [0, 19],
+            ]),
+          ],
+        },
+        sign('roundabout', 180),
+      );
+    });
+
+    test('has no other road', () => {
+      expect(
+        exitIn({
+          ink: [
+            ...arrow(line),
+            ...road([
+              [0, -RADIUS],
+              [0, -10],
+            ]),
+          ],
+        }),
+      ).toBeNull();
+    });
+
+    test('pinches in below its island', () => {
+      const legs = road([[-RADIUS, 17], ...arc(CENTRE, RADIUS, -90, 90)]);
+      const ink = [
+        ...legs,
+        ...road(RING),
+        ...arrow([
+          [RADIUS, 0],
+          [RADIUS, 17],
+        ]),
+      ];
+      expect(exitIn({ ink })).toBeNull();
+    });
+
     test('needs a head', () => {
       expectBothWays({ ink: road(line) }, null);
+      expectBothWays({ ink: [...road(line), disc([2.6, 14.5], 2.5)] }, null);
     });
   });
 });
@@ -109,10 +178,35 @@ describe('an S that ends upright, to the right of its foot', () => {
   test.each([
     ['merges with it', line.map(([x, y]) => [-7 - x, y])],
     ['runs straight up to its head', [line.at(-2), [-3.5, 1]]],
+    [
+      'climbs away to its right',
+      [
+        [-3.5, -7],
+        [9, -16],
+      ],
+    ],
+    [
+      'is a stub on its right',
+      [
+        [-4, -7],
+        [-1.8, -7],
+      ],
+    ],
     ['falls away to its left', [line[2], [-19, -3]]],
   ])('gets no arrow when a faint road %s', (_, other) => {
     expectBothWays({ ink, faint: road(other) }, null);
   });
+});
+
+test('a slight bend is not read when a faint ring carries on inside it', () => {
+  const ink = arrow([CENTRE, [0, -10], [11, -21]]);
+  expectBothWays({ ink }, sign('slight_right'));
+  expectBothWays({ ink, faint: road(arc([6, 2], 11, -30, 70)) }, null);
+});
+
+test('a speck of faint ink is no road', () => {
+  const ink = arrow([...arc(CENTRE, 10.5, -90, -45), [-4.5, -10.5], [-3.5, -13], [-3.5, -22]]);
+  expectBothWays({ ink, faint: [box(1, -9, 4, -8)] }, null);
 });
 
 describe('a bend off a faint main road', () => {
@@ -140,6 +234,22 @@ describe('a stem with gaps', () => {
   test('is the set-off arrow', () => {
     expectBothWays({ ink: straight }, sign('straight'));
     expectBothWays({ ink: straight, cut: gaps }, { ...sign('straight'), isSetOff: true });
+  });
+
+  test('is not read when a dash is out of line', () => {
+    expectBothWays(
+      {
+        ink: [
+          ...arrow([
+            [0, -8],
+            [0, -22],
+          ]),
+          box(-3, -5, 1, -2),
+          box(-1, 0, 5, 3),
+        ],
+      },
+      null,
+    );
   });
 
   test('is not read under a head that points aside, or far below one', () => {
