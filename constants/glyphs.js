@@ -9,8 +9,9 @@ export const MANEUVER_GLYPHS = {
   slight_left: 'M32 43V31Q32 27 29 24L13 8M13 23V8H28',
   slight_right: 'M16 43V31Q16 27 19 24L35 8M35 23V8H20',
   uturn: 'M38 43V18Q38 6 26.5 6Q15 6 15 18V37M5 27L15 37L25 27',
-  // No arrows, since traffic goes round it clockwise in some countries and the other way in others.
-  roundabout: 'M24 45.5V35A13 13 0 1 1 24 9A13 13 0 1 1 24 35M24 9V3M11 22H4M37 22H44',
+  // The road sign's three arcs without their heads, since traffic goes round clockwise in some countries only.
+  roundabout:
+    'M28.7 5.7A16 16 0 0 1 39.6 24.6M34.9 32.7A16 16 0 0 1 13.1 32.7M8.4 24.6A16 16 0 0 1 19.3 5.7M24 37V45',
   arrive: 'M12 43V6H38L31 15L38 24H12',
 };
 

@@ -12,7 +12,7 @@ const PLATE = 'M8 8H40Q45 8 45 13V35Q45 40 40 40H8Q3 40 3 35V13Q3 8 8 8Z';
 
 /** The room that each sign leaves for an exit's number. */
 const EXIT_ROOMS = {
-  roundabout: { x: 24, y: 22, width: 18, height: 15 },
+  roundabout: { x: 24, y: 21, width: 22, height: 17 },
   slight_left: { x: 14, y: 39, width: 27, height: 14 },
   slight_right: { x: 34, y: 39, width: 27, height: 14 },
   left: { x: 17, y: 41, width: 32, height: 13 },

@@ -34,20 +34,20 @@ export const streetAfterUpdate = (street, turn, now) => ({
 });
 
 export function streetAfterNewTurn(street, turn, headingDeg, now) {
-  const left = street.nextJunction;
-  if (left && isReworded(left, turn)) return streetAfterUpdate(street, turn, now);
+  const previous = street.nextJunction;
+  if (previous && isReworded(previous, turn)) return streetAfterUpdate(street, turn, now);
   const blank = { ...NO_STREET, nextJunction: junctionOf(turn, headingDeg, now) };
-  if (!left) return blank;
+  if (!previous) return blank;
   // "Head north on Elm St" names the street that the rider is on already.
-  if (left.turn.isSetOff) return { ...blank, currentStreet: streetEntered(left) };
+  if (previous.turn.isSetOff) return { ...blank, currentStreet: streetEntered(previous) };
   // A turn that is dropped before it is reached means a new route.
-  if (left.aheadM > JUNCTION_M) return blank;
+  if (previous.aheadM > JUNCTION_M) return blank;
   const staysOn =
-    GENTLE_MANEUVERS.includes(left.turn.maneuver) && streetEntered(left) === street.currentStreet;
+    GENTLE_MANEUVERS.includes(previous.turn.maneuver) && streetEntered(previous) === street.currentStreet;
   return judgeLastJunction({
     ...blank,
     currentStreet: staysOn ? street.currentStreet : '',
-    lastJunction: left,
+    lastJunction: previous,
   });
 }
 
