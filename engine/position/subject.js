@@ -1,7 +1,6 @@
-import { FIX_STALE_MS } from '../../constants/ride.js';
 import { locationMode } from '../power/demands.js';
 import { NO_FIX_CLOCK, syncFixClock } from './fixClock.js';
-import { NO_MOTION, speedKmhAt, takeFix } from './fixes.js';
+import { isSignalLost, isUsable, NO_MOTION, speedKmhAt, takeFix } from './fixes.js';
 
 const UNLOCATED = { motion: NO_MOTION, fixClock: NO_FIX_CLOCK, speedKmh: null, signalLost: false };
 
@@ -10,8 +9,8 @@ export const position = {
 
   on: {
     readingsArrived(state, event, { now, wallMs, announce }) {
-      if (event.readings.length === 0 || locationMode(state) === 'off') return;
-      const readings = [...event.readings].sort((a, b) => a.stampMs - b.stampMs);
+      const readings = event.readings.filter(isUsable).sort((a, b) => a.stampMs - b.stampMs);
+      if (readings.length === 0 || locationMode(state) === 'off') return;
       state.fixClock = syncFixClock(state.fixClock, readings.at(-1).stampMs, now, wallMs);
       for (const reading of readings) {
         const last = state.motion.fix;
@@ -24,8 +23,7 @@ export const position = {
   },
 
   settle(state, { now }) {
-    const { fix } = state.motion;
-    state.signalLost = fix !== null && now - fix.at >= FIX_STALE_MS;
+    state.signalLost = isSignalLost(state.motion, now);
     state.speedKmh = speedKmhAt(state.motion, now);
   },
 };

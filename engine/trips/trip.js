@@ -1,6 +1,6 @@
 import { TRIP_PAUSE_MS, TRIP_SAVE_MS } from '../../constants/ride.js';
 import { KMH_PER_MPS } from '../../constants/units.js';
-import { distanceM } from '../measures/geo.js';
+import { distanceM, shifted } from '../measures/geo.js';
 
 const CHORD_ACCURACIES = 2;
 
@@ -24,8 +24,9 @@ export const newTrip = (id, now, wallMs) => ({
 const changed = (trip, fields) => ({ ...trip, record: { ...trip.record, ...fields } });
 
 /** Measures in chords longer than a fix's error, since every wobble of a slow ride would add to its length. */
-function measured({ record, anchor }, fix) {
-  if (!fix.precise) return { distanceM: record.distanceM, anchor };
+function measured({ record, anchor: last }, fix) {
+  const anchor = last && fix.slip ? { ...last, ...shifted(last, fix.slip.east, fix.slip.north) } : last;
+  if (!fix.precise || fix.doubtful) return { distanceM: record.distanceM, anchor };
   const here = (tripM) => ({ distanceM: tripM, anchor: { lat: fix.lat, lon: fix.lon, tripM } });
   if (!anchor) return here(record.distanceM);
   if (!fix.moving) return { distanceM: record.distanceM, anchor };
@@ -39,7 +40,8 @@ export function tripAfterFix(trip, fix) {
   const resumed = trip.record.state === 'paused';
   // The way across a pause or a jump was not seen, and may have been a ferry.
   const { anchor, ...length } = measured(resumed || fix.jumped ? { ...trip, anchor: null } : trip, fix);
-  const speedKmh = fix.precise && fix.moving ? fix.speedMps * KMH_PER_MPS : 0;
+  // Nothing vouches for the speed of a first fix.
+  const speedKmh = fix.precise && fix.speedFirm && fix.moving && fix.from ? fix.speedMps * KMH_PER_MPS : 0;
   return {
     ...changed(trip, {
       ...length,

@@ -49,6 +49,8 @@ function sureSpeedKmh(course, fix) {
 /** One doubtful fix neither starts nor stops the marker. */
 function isRolling(view, fix, arc) {
   if (!view.plan) return fix.moving;
+  // A second position gives no speed yet, but the marker should not wait for a third.
+  if (fix.speedMps === null) return fix.from !== null && distanceM(fix.from, fix) > 2 * fix.accuracyM;
   const brisk = arc.speedMps * KMH_PER_MPS >= HEADING_HOLD_KMH;
   if (view.plan.rolling) return fix.moving || (brisk && !fix.speedMeasured);
   const trusted = fix.speedMeasured || view.course.usualMissM < QUIET_MISS_M;

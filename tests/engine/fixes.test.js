@@ -45,7 +45,7 @@ test('the heading holds below 5 km/h', () => {
 });
 
 test('a lone impossible fix is ignored, and three that agree are believed', () => {
-  expect(eachSecond([east(0), east(5000), east(20)]).fix.speedMps).toBeCloseTo(10, 1);
+  expect(eachSecond([east(0), east(5000), east(20), east(30)]).fix.speedMps).toBeCloseTo(10, 1);
   expect(eachSecond([east(0), east(5000), east(5020)]).fix.at).toBe(0);
   const moved = eachSecond([east(0), east(5000), east(5020), east(5040)]);
   expect(moved.fix).toMatchObject({ at: 3000, jumped: true, from: null });
