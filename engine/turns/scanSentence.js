@@ -157,7 +157,8 @@ function takeMark(scan) {
 function takeUnknown(scan) {
   const { tokens, at, lead } = scan;
   // "onto ulica Długa": a road type of a language that we lack.
-  const isForeign = ['onto', 'toward'].includes(lead) && has(scan, SIDES) && isCapitalised(tokens[at + 1]);
+  const isForeign =
+    ['onto', 'toward'].includes(lead) && has(scan, [...SIDES, 'compass']) && isCapitalised(tokens[at + 1]);
   const opensName = isCapitalised(tokens[at]) || isRoadType(tokens[at]) || isForeign;
   if (lead === 'roundabout') return takeName(scan, 'landmark');
   if (opensName && lead) return takeName(scan, lead);

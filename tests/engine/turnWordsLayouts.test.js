@@ -67,6 +67,7 @@ describe('Google Maps', () => {
     [{ title: '\u200e300 m · Turn left onto \u202aElm St\u202c' }, turn('left', 300, 'Elm St')],
     [{ title: '300 m', text: 'Turn left onto Elm St\nToll road' }, turn('left', 300, 'Elm St')],
     [{ title: '300 m · Turn left onto ulica Długa' }, turn('left', 300, 'ulica Długa')],
+    [{ title: 'Head north on набережная Лазарева' }, turn('straight', null, 'набережная Лазарева')],
     [{ title: '300 m · Turn left onto 青山通り' }, turn('left', 300, '青山通り')],
     [{ title: '300 m · Weiter auf Uferweg links' }, turn('straight', 300, 'Uferweg links')],
     [{ title: '300 m', text: 'Wexmoor - 08:12 ETA' }, turn(null, 300, '')],
