@@ -1,10 +1,11 @@
 import { TRIP_PAUSE_MS, TRIP_SAVE_MS } from '../../constants/ride.js';
 import { KMH_PER_MPS } from '../../constants/units.js';
 import { distanceM, shifted } from '../measures/geo.js';
+import { pausedMsBy, withPauseEnded, withPauseFrom } from './pauses.js';
 
 const CHORD_ACCURACIES = 2;
 
-// A running trip is { record, locatedAt, savedAt, anchor }; only the record is stored.
+// A running trip is { record, locatedAt, savedAt, anchor, pauses }; only the record is stored.
 
 export const newTrip = (id, now, wallMs) => ({
   record: {
@@ -14,11 +15,13 @@ export const newTrip = (id, now, wallMs) => ({
     distanceM: 0,
     maxSpeedKmh: 0,
     alertsPassed: 0,
+    pausedMs: 0,
     state: 'active',
   },
   locatedAt: now,
   savedAt: -Infinity,
   anchor: null,
+  pauses: [],
 });
 
 const changed = (trip, fields) => ({ ...trip, record: { ...trip.record, ...fields } });
@@ -49,8 +52,8 @@ export function tripAfterFix(trip, fix) {
       maxSpeedKmh: Math.max(trip.record.maxSpeedKmh, speedKmh),
     }),
     locatedAt: fix.at,
-    savedAt: resumed ? -Infinity : trip.savedAt,
     anchor,
+    ...(resumed && { savedAt: -Infinity, pauses: withPauseEnded(trip.pauses, fix.at) }),
   };
 }
 
@@ -62,13 +65,17 @@ export function pauseOrSaveTrip(trip, now, emit) {
   if (trip.record.state === 'paused') return trip;
   const pausing = now - trip.locatedAt >= TRIP_PAUSE_MS;
   if (!pausing && now - trip.savedAt < TRIP_SAVE_MS) return trip;
-  const saved = { ...changed(trip, { state: pausing ? 'paused' : 'active' }), savedAt: now };
+  const pauses = pausing ? withPauseFrom(trip.pauses, trip.locatedAt) : trip.pauses;
+  const state = pausing ? 'paused' : 'active';
+  const saved = { ...changed(trip, { state, pausedMs: pausedMsBy(pauses, now) }), savedAt: now, pauses };
   emit({ type: 'saveTrip', trip: saved.record });
   return saved;
 }
 
-export const endedRecord = (trip, wallMs) => ({
+/** `at` and `wallMs` are the trip's end by the two clocks. */
+export const endedRecord = (trip, at, wallMs) => ({
   ...trip.record,
+  pausedMs: pausedMsBy(trip.pauses, at),
   state: 'ended',
   endedAt: new Date(wallMs).toISOString(),
 });

@@ -6,6 +6,11 @@ export const wireStorage = ({ storage, notify }, dispatch) => ({
         (error) => notify('camerasUnreadable', error),
       ),
     saveTrip: ({ trip }) => storage.saveTrip(trip).catch((error) => notify('tripNotSaved', error)),
+    storeEndedTrip: ({ trip }) =>
+      storage.saveTrip(trip).then(
+        () => dispatch({ type: 'tripStored', id: trip.id }),
+        () => dispatch({ type: 'tripStoreFailed', id: trip.id }),
+      ),
     saveBike: ({ bike }) => storage.saveBike(bike).catch((error) => notify('bikeNotSaved', error)),
     saveSettings: ({ settings }) => storage.saveSettings(settings).catch(() => notify('settingsNotSaved')),
     saveHazard: ({ hazard }) =>

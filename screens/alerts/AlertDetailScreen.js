@@ -12,7 +12,8 @@ import { positionText, speedWithUnits } from '../../engine/measures/units.js';
 
 export function AlertDetailScreen({ navigation, route }) {
   const { t } = useTranslation();
-  const { units, language } = useSettings();
+  const settings = useSettings();
+  const { units } = settings;
   const [isAsking, setIsAsking] = useState(false);
   const opened = route.params.place;
   const isMine = opened.kind === 'hazard';
@@ -70,7 +71,7 @@ export function AlertDetailScreen({ navigation, route }) {
           <Row
             icon="hourglass-outline"
             label={t('place.expires')}
-            value={dateText(place.expiresAt, language)}
+            value={dateText(place.expiresAt, settings)}
           />
         )}
         {place.note ? <Row icon="document-text-outline" label={t('place.note')} note={place.note} /> : null}

@@ -12,9 +12,9 @@ import { config } from '../../services/config.service';
 
 function StoredCopy({ meta: { version, downloadedAt, recordCount, skipped } }) {
   const { t } = useTranslation();
-  const { language } = useSettings();
+  const settings = useSettings();
   const facts = [
-    dateText(downloadedAt, language),
+    dateText(downloadedAt, settings),
     t('cameras.records', { records: recordCount }),
     skipped > 0 && t('cameras.skipped', { skipped }),
   ];

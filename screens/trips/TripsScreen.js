@@ -20,14 +20,14 @@ import { tripFigures } from './tripFigures';
 function PastTrip({ trip, onDelete }) {
   const { t } = useTranslation();
   const settings = useSettings();
-  const date = dateText(trip.startedAt, settings.language);
+  const date = dateText(trip.startedAt, settings);
   return (
     <Card outlined testID="trip">
       <View style={styles.top}>
         <View style={styles.when}>
           <Label type="strong">{date}</Label>
           <Label type="small" color={COLORS.muted}>
-            {durationText(trip.startedAt, trip.endedAt, settings.language)}
+            {durationText(trip, settings)}
           </Label>
         </View>
         <IconButton

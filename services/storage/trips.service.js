@@ -18,7 +18,7 @@ export async function deleteTrip(id) {
 
 export const pastTrips = (limit) =>
   selectAll(
-    `SELECT id, startedAt, endedAt, distanceM, maxSpeedKmh, alertsPassed, state FROM trips
+    `SELECT id, startedAt, endedAt, distanceM, maxSpeedKmh, alertsPassed, pausedMs, state FROM trips
      WHERE endedAt IS NOT NULL ORDER BY startedAt DESC LIMIT ?`,
     [limit],
   );

@@ -45,6 +45,7 @@ async function launch(settingsJson) {
     ...require('../../context/actions/permissions'),
     ...require('../../context/actions/settings'),
     ...require('../../context/actions/trips'),
+    ...require('../../services/storage/trips.service'),
     ...require('../../context/actions/hazards'),
     ...require('../../context/actions/deleteAllData'),
     ...require('../../services/storage/database.service'),
@@ -166,6 +167,16 @@ test('a trip found open at launch is ended at its last save', async () => {
   await launch();
   const { state, startedAt, endedAt } = await app.selectOne('SELECT * FROM trips ORDER BY endedAt DESC');
   expect([state, Date.parse(endedAt) - Date.parse(startedAt)]).toEqual(['ended', 10_000]);
+});
+
+test('a trip that is killed in a pause is listed without it', async () => {
+  await launchOnTemplate();
+  app.startTrip();
+  await app.phone.pass(301_000);
+  await launch();
+  const [{ startedAt, endedAt, pausedMs }, released] = await app.pastTrips(2);
+  expect([Date.parse(endedAt) - Date.parse(startedAt), pausedMs]).toEqual([300_000, 300_000]);
+  expect(released.pausedMs).toBe(0);
 });
 
 test('a mostly bad file keeps the old copy even when it starts well', async () => {
