@@ -11,12 +11,12 @@ const KNOWN_ON_ROAD = { baseM: 15, errors: 3, withinDeg: 60 };
 const SOON = { aheadS: 14, leastM: 200 };
 const IMMINENT = { aheadS: 8, leastM: 0 };
 // Across a valley a camera may be near, and yet minutes away by the road.
-const WINDING = 1.5;
+const WINDING = 1.25;
 // With fixes further apart, waiting for a second one would cost too much of the warning.
 const CONFIRMING_MS = 2500;
 // Close to the camera, a road that runs beside the rider is theirs on a map that is out of place.
 const MISPLACED_MAP = { baseM: 47, errors: 1.5, withinDeg: 35 };
-const LAST_MOMENT = { aheadS: 4, leastM: 90 };
+const LAST_MOMENT = { aheadS: 3, leastM: 75 };
 const ROADSIDE_M = 7;
 const PAST_THE_END_M = 1;
 

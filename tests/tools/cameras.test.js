@@ -261,6 +261,19 @@ describe('roads', () => {
     expect(reaches(camera, [-400, -900])).toBe(isFollowed);
   });
 
+  test('a main road that turns away is not taken for the lesser one that goes straight on', async () => {
+    const [camera] = await camerasOf(
+      way(line(-400, 400), { highway: 'residential' }),
+      way([
+        [-1400, 0],
+        [-400, 0],
+        [-400, 900],
+      ]),
+      CAMERA,
+    );
+    expect(spans(camera).south).toBe(450);
+  });
+
   test('the road is followed across a roundabout, and its other arms are not', async () => {
     const ring = [
       [-400, 0],

@@ -2,7 +2,7 @@ import { bearingDeg, turnDeg } from '../../../engine/measures/geo.js';
 
 // How unlikely a way on is, in units of a right-angle turn.
 const RIGHT_ANGLE_DEG = 90;
-const COST = { rankDown: 0.3, ontoLink: 0.4, otherName: 0.4 };
+const COST = { rankDown: 0.7, rankUp: -0.25, ontoLink: 0.4, otherName: 0.4 };
 // Both arms of an even fork lead on, but at a T neither does: a corner must be clearly the likeliest.
 const LEAD = { atFork: 0.05, roundCorner: 0.6 };
 const FORK_DEG = 60;
@@ -14,7 +14,8 @@ const bendDeg = (edge, onward) => Math.abs(turnDeg(edge.headingDeg, onward.headi
 
 const turnCost = (edge, onward) =>
   bendDeg(edge, onward) / RIGHT_ANGLE_DEG +
-  COST.rankDown * (onward.way.rank - edge.way.rank) +
+  (onward.way.rank > edge.way.rank ? COST.rankDown : COST.rankUp) *
+    Math.abs(onward.way.rank - edge.way.rank) +
   (onward.way.isLink && !edge.way.isLink ? COST.ontoLink : 0) +
   (sharesName(edge.way, onward.way) ? 0 : COST.otherName);
 
