@@ -1,5 +1,5 @@
 import { BLANK, cellAt, cellsOf, FAINT } from './cells.js';
-import { distance, median, stepAlong } from './plane.js';
+import { distance, mean, median, stepAlong } from './plane.js';
 
 // The island is the blank disc inside a roundabout's ring. It is found by rays, since a ring may have gaps.
 const RAYS = Array.from({ length: 24 }, (_, index) => stepAlong(index * 15 + 7.5));
@@ -57,9 +57,11 @@ function guessesIn(icon) {
 function rimAround(icon, { centre, radius: guessedRadius }, slackPx) {
   const span = { toPx: guessedRadius + 2 * GUESS_TOLERANCE_PX };
   const hits = RAYS.map((ray) => ({ ray, px: edgeAlong(icon, centre, ray, span) }));
-  const radius = median(hits.map(({ px }) => px));
+  // The median alone is a whole number of steps, which would put the rim's true middle to one side.
+  const middlePx = median(hits.map(({ px }) => px));
+  const radius = mean(hits.map(({ px }) => px).filter((px) => Math.abs(px - middlePx) <= 1));
   const tolerance = RIM_TOLERANCE_PX + radius * RIM_TOLERANCE_OVER_RADIUS + slackPx;
-  return { radius, hits: hits.filter(({ px }) => Math.abs(px - radius) <= tolerance && px < Infinity) };
+  return { radius, hits: hits.filter(({ px }) => Math.abs(px - radius) <= tolerance) };
 }
 
 /** A pocket between a barb and a faint road can be round too, but that road runs on past it. */

@@ -26,11 +26,13 @@ export const offsetRight = (point, from, to) =>
 
 export const within = (value, [low, high]) => value >= low && value <= high;
 
+export const mean = (values) => values.reduce((sum, value) => sum + value, 0) / values.length;
+
 export const median = (values) => Float64Array.from(values).sort()[values.length >> 1];
 
 export const centroidOf = (points) => ({
-  x: points.reduce((sum, { x }) => sum + x, 0) / points.length,
-  y: points.reduce((sum, { y }) => sum + y, 0) / points.length,
+  x: mean(points.map(({ x }) => x)),
+  y: mean(points.map(({ y }) => y)),
 });
 
 export function boundsOf(points) {

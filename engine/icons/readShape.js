@@ -5,23 +5,19 @@ import { figureOf } from './figure.js';
 import { headsOf } from './head.js';
 import { islandOf } from './island.js';
 import { maneuverOf } from './maneuver.js';
-import { outlinesOf, PINHOLE_AREA } from './outlines.js';
+import { outlinesOf } from './outlines.js';
 import { isAllTheWayRound } from './wayRound.js';
 
-// From here on, the stem and the exit can hide all the faint part of a ring.
+// Here the stem and the exit can hide all the faint part of a ring.
 const LAST_EXIT_DEG = 135;
 
-// The island, and a pocket behind each barb.
-const MAX_HOLES = 3;
 const MAX_HEAD_OFF_EXIT_DEG = 22;
 
 const signOf = (maneuver, details) => maneuver && { maneuver, exitDeg: null, isSetOff: false, ...details };
 
 function exitDegOf(icon, island, { shapes, holes }) {
   const exitDeg = radialExitDeg(icon, island) ?? (isAllTheWayRound(icon, island) ? 180 : null);
-  // A ring all in full ink may be an app's one sign for every roundabout, whose arrow tells nothing.
-  if (exitDeg === null || (!island.isRingFaint && Math.abs(exitDeg) < LAST_EXIT_DEG)) return null;
-  if (holes.filter((hole) => hole.area > PINHOLE_AREA).length > MAX_HOLES) return null;
+  if (exitDeg === null) return null;
   const heads = headsOf(shapes[0], holes);
   const agrees = (head) => Math.abs(turnDeg(head.headingDeg, exitDeg)) <= MAX_HEAD_OFF_EXIT_DEG;
   return heads.length === 0 || heads.some(agrees) ? exitDeg : null;
@@ -40,10 +36,12 @@ export function readShape(icon) {
 
   const island = islandOf(icon);
   const exitDeg = island && exitDegOf(icon, island, outlines);
-  if (exitDeg !== null) return signOf('roundabout', { exitDeg });
+  if (exitDeg === 180 || (exitDeg !== null && island.isRingFaint)) return signOf('roundabout', { exitDeg });
   if (isSetOffArrow(icon, outlines.shapes)) return signOf('straight', { isSetOff: true });
 
   const figure = figureOf(outlines);
   const maneuver = figure && maneuverOf(icon, figure);
-  return island?.isRingFaint && maneuver !== 'roundabout' ? null : signOf(maneuver);
+  if (maneuver !== 'roundabout') return island?.isRingFaint ? null : signOf(maneuver);
+  // A ring all in full ink may be an app's one sign for every roundabout, whose arrow tells nothing.
+  return signOf(maneuver, { exitDeg: Math.abs(exitDeg) === LAST_EXIT_DEG ? exitDeg : null });
 }

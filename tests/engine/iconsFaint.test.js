@@ -74,7 +74,8 @@ describe('a roundabout', () => {
   });
 
   test('gives its last exit, where no faint ink is left to see', () => {
-    expectBothWays({ ink: [...arrow(leftAt(135)), ...road(RING)] }, sign('roundabout', 135));
+    const ink = [...arrow([...leftAt(135), ahead(CENTRE, 135, 22)]), ...road(RING)];
+    expectBothWays({ ink }, sign('roundabout', 135));
   });
 
   test('is not a grid, whose squares are nearly round', () => {
