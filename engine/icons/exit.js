@@ -2,13 +2,13 @@ import { cellAt, cellsOf, FULL, mirroredShare } from './cells.js';
 import { boundsOf, centroidOf, distance, headingDeg, stepAlong, uprightOf } from './plane.js';
 
 // An exit's head often runs into the ring or the stem and has no outline of its own, so it is read from cells.
-const RING_MARGIN_PX = 0.8;
+const RING_MARGIN_PX = 0.65;
 const STEM_MARGIN_PX = 0.9;
 const MIN_STEM_PX = 1;
 const MIN_EXIT_CELLS = 10;
 const TIP_DEPTH_PX = 1.5;
 const NUDGES_DEG = [0, -3, 3];
-const MIN_MIRRORED_SHARE = 0.86;
+const MIN_MIRRORED_SHARE = 0.82;
 const NECK_STEPS_PX = [0.5, 1, 1.5, 2, 2.5, 3, 4];
 const NECK_MARGIN_PX = 1.3;
 const MIN_BARB_PX = 0.6;

@@ -10,7 +10,7 @@ const MAX_RAYS_THROUGH_GAPS = 3;
 const MIN_RAYS_ON_OUTER_RIM = 11;
 const OUTER_RIM_TOLERANCE_PX = 1;
 const MIN_FAINT_SHARE_ON_RING = 0.85;
-const MIN_RADIUS_PX = 2;
+const MIN_RADIUS_PX = 1.6;
 const MAX_RADIUS_PX = 11;
 const MAX_RING_WIDTH_PX = 8;
 const RIM_TOLERANCE_PX = 0.55;
@@ -20,7 +20,10 @@ const GUESS_TOLERANCE_PX = 1.5;
 const MAX_GUESSES = 6;
 const CENTRING_ROUNDS = 2;
 
-const ENCLOSED_RUN = new RegExp(`[#+](\\.{${2 * MIN_RADIUS_PX},${2 * MAX_RADIUS_PX}})(?=[#+])`, 'g');
+const ENCLOSED_RUN = new RegExp(
+  `[#+](\\.{${Math.ceil(2 * MIN_RADIUS_PX)},${2 * MAX_RADIUS_PX}})(?=[#+])`,
+  'g',
+);
 
 /** Where a ray from `centre` first meets ink, or first leaves it, between two distances. Infinity if it does not. */
 function edgeAlong(icon, centre, ray, { fromPx = 0, toPx, leavesInk = false }) {

@@ -1,7 +1,6 @@
 import { cellsOf, FULL, ICON_SIZE } from './cells.js';
 import { boundsOf, evenlySpaced, smoothed } from './plane.js';
 
-export { ICON_SIZE };
 export const PINHOLE_AREA = 2;
 
 // A blank border spares every bounds check.
