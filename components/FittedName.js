@@ -2,11 +2,12 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Label } from './Label';
 
-export const NAME_LINE_EM = 1.18;
+const NAME_LINE_EM = 1.18;
 const SHRINK_STEP = 0.92;
 const SMALLEST_FONT = 7;
+const UNBOUNDED_DP = 4000;
 // Layout is rounded to whole pixels.
-const ROUNDING_DP = 1;
+const ROUNDING_DP = 2;
 
 // A line may end at a space, after a hyphen in a word, and anywhere in Thai, Chinese or Japanese.
 const wordALine = (text) =>
@@ -15,45 +16,34 @@ const wordALine = (text) =>
     .trim()
     .replace(/ +/g, '\n');
 
-const fontOf = (fontSize) => ({ fontSize, lineHeight: fontSize * NAME_LINE_EM, flexShrink: 0 });
-
 /** Measures the text as it is drawn, unseen: first its widest word, then its height at one size after another. */
-function Fitting({ text, fontSize, lines, width, ...rest }) {
-  const [fit, setFit] = useState(null);
-  const height = lines * fontSize * NAME_LINE_EM;
+function Fitting({ text, fontSize, lines, width, color, centred }) {
+  const [{ size, step }, setFit] = useState({ size: fontSize, step: 'words' });
+  const lineHeight = fontSize * NAME_LINE_EM;
 
-  function fitWidestWord({ nativeEvent: { layout } }) {
-    setFit({ size: fontSize * Math.min(1, (width - 2 * ROUNDING_DP) / layout.width), isFinal: false });
+  function measured({ nativeEvent: { layout } }) {
+    const fits = layout.height <= lines * lineHeight + ROUNDING_DP || size <= SMALLEST_FONT;
+    if (step === 'words')
+      setFit({ size: size * Math.min(1, (width - ROUNDING_DP) / layout.width), step: 'lines' });
+    else setFit(fits ? { size, step: 'done' } : { size: size * SHRINK_STEP, step });
   }
 
-  function fitHeight({ nativeEvent: { layout } }) {
-    const isFinal = layout.height <= height + 2 * ROUNDING_DP || fit.size <= SMALLEST_FONT;
-    if (!fit.isFinal) setFit({ size: isFinal ? fit.size : fit.size * SHRINK_STEP, isFinal });
-  }
-
-  const name = { type: 'street', allowFontScaling: false, textBreakStrategy: 'simple', ...rest };
-  if (!fit) {
+  // Left to itself, a name in Arabic would stand at the far side from its distance.
+  const style = { fontSize: size, lineHeight: size * NAME_LINE_EM, textAlign: centred ? 'center' : 'left' };
+  const name = { type: 'street', color, style, allowFontScaling: false, textBreakStrategy: 'simple' };
+  if (step === 'done')
     return (
-      <View style={[styles.unseen, { height: fontSize * NAME_LINE_EM }]}>
-        <View style={styles.unbounded}>
-          <Label {...name} style={fontOf(fontSize)} onLayout={width > 0 ? fitWidestWord : undefined}>
-            {wordALine(text)}
-          </Label>
-        </View>
-      </View>
-    );
-  }
-  return (
-    <View key="fitted" style={!fit.isFinal && [styles.unseen, { maxHeight: height }]}>
-      <Label
-        key={fit.size}
-        testID="name"
-        {...name}
-        style={[styles.start, fontOf(fit.size), rest.centred && styles.centred]}
-        onLayout={fitHeight}
-      >
+      <Label testID="name" {...name}>
         {text}
       </Label>
+    );
+  return (
+    <View style={[styles.unseen, { height: lineHeight }]}>
+      <View style={[styles.anyHeight, { width: step === 'words' ? UNBOUNDED_DP : width }]}>
+        <Label key={step + size} {...name} onLayout={width > 0 ? measured : undefined}>
+          {step === 'words' ? wordALine(text) : text}
+        </Label>
+      </View>
     </View>
   );
 }
@@ -75,8 +65,5 @@ export function FittedName(props) {
 
 const styles = StyleSheet.create({
   unseen: { opacity: 0, overflow: 'hidden' },
-  unbounded: { position: 'absolute', width: 4000, alignItems: 'flex-start' },
-  // A name in Arabic would otherwise stand apart from its distance.
-  start: { textAlign: 'left' },
-  centred: { textAlign: 'center' },
+  anyHeight: { position: 'absolute', alignItems: 'flex-start' },
 });

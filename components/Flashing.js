@@ -9,9 +9,8 @@ export function Flashing({ isOn, children }) {
   const opacity = useSharedValue(1);
   useEffect(() => {
     if (!isOn) return undefined;
-    opacity.set(DIMMEST);
-    // With reduced motion this jumps to the target and stays there, which must be the bright end.
-    opacity.set(withRepeat(withTiming(1, { duration: HALF_FLASH_MS }), -1, true));
+    // With reduced motion this never starts, so it has to start from the bright end.
+    opacity.set(withRepeat(withTiming(DIMMEST, { duration: HALF_FLASH_MS }), -1, true));
     return () => opacity.set(1);
   }, [isOn, opacity]);
   const style = useAnimatedStyle(() => ({ opacity: opacity.get() }));

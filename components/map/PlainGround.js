@@ -1,4 +1,4 @@
-import { useImperativeHandle, useState } from 'react';
+import { useImperativeHandle, useRef, useState } from 'react';
 import { Image, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useDerivedValue, useSharedValue } from 'react-native-reanimated';
@@ -53,6 +53,8 @@ export function PlainGround({
   onPinPress,
 }) {
   const viewpoint = useSharedValue(start);
+  // A shared value is set on another thread, so a gesture cannot read its last step back from it.
+  const latest = useRef(start);
   const [size, setSize] = useState({ width: 1, height: 1 });
   const { width, height } = size;
   const lens = useDerivedValue(() => lensFor(viewpoint.get(), height));
@@ -60,23 +62,26 @@ export function PlainGround({
     left: (width + padding.left - padding.right) / 2,
     top: (height + padding.top - padding.bottom) / 2,
   };
-  useImperativeHandle(ref, () => ({ moveTo: (next) => viewpoint.set(next) }));
+  function change(fields) {
+    latest.current = { ...latest.current, ...fields };
+    viewpoint.set(latest.current);
+  }
+  useImperativeHandle(ref, () => ({ moveTo: change }));
 
-  const lensNow = () => lensFor(viewpoint.get(), height);
-  const change = (fields) => viewpoint.set({ ...viewpoint.get(), ...fields });
+  const lensNow = () => lensFor(latest.current, height);
   const moving = (gesture, onChange) =>
     gesture
       .enabled(interactive)
       .runOnJS(true)
       .onStart(() => onPan?.())
       .onChange(onChange)
-      .onEnd(() => onMoved?.(viewpoint.get()));
+      .onEnd(() => onMoved?.(latest.current));
 
   const drag = moving(Gesture.Pan(), ({ changeX, changeY }) =>
     change(positionAtOffset(lensNow(), -changeX, -changeY)),
   );
   const pinch = moving(Gesture.Pinch(), ({ scaleChange }) =>
-    change({ zoom: Math.min(ZOOM.max, Math.max(ZOOM.min, viewpoint.get().zoom + Math.log2(scaleChange))) }),
+    change({ zoom: Math.min(ZOOM.max, Math.max(ZOOM.min, latest.current.zoom + Math.log2(scaleChange))) }),
   );
   const tap = Gesture.Tap()
     .enabled(interactive)

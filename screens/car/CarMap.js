@@ -5,6 +5,7 @@ import { useShallow } from 'zustand/react/shallow';
 import { RideMap } from '../../components/map/RideMap';
 import { MAP_COLORS } from '../../constants/theme.js';
 import { useRide } from '../../context/rideStore';
+import { nearestOnPath } from '../../engine/measures/geo.js';
 import { decodeRoad } from '../../engine/places/roadCode.js';
 import { useNearbyPlaces, useRiderPosition } from '../../hooks/nearbyPlaces';
 import { EdgePin } from './EdgePin';
@@ -14,18 +15,23 @@ import { useCarViewpoint, viewpointNow } from './useCarViewpoint';
 
 const MOST_PINS = 40;
 const PINS_AGAIN_M = 300;
-
-// The engine makes its alerts afresh at each tick. These keep what has not changed, so that a map at rest is left alone.
+const ROAD_AGAIN_M = 10;
 
 function useAlertPin() {
   const { t } = useTranslation();
+  // In a section the engine makes the place afresh at each tick.
   const place = useRide(useShallow((state) => state.alerts[0]?.place));
   return useMemo(() => place && { ...place, isAlert: true, label: t(`type.${place.type}`) }, [place, t]);
 }
 
+/** The road to the alert, less the part of its first leg that lies behind the rider. */
 function useAlertRoad() {
-  const json = useRide((state) => JSON.stringify(state.alerts[0]?.road ?? null));
-  return useMemo(() => JSON.parse(json), [json]);
+  const road = useRide((state) => state.alerts[0]?.road);
+  const rider = useRiderPosition(ROAD_AGAIN_M);
+  return useMemo(
+    () => road && rider && [nearestOnPath(rider, road[0], road[1]).point, ...road.slice(1)],
+    [road, rider],
+  );
 }
 
 /** The roads that lead to the places of the live alerts. */

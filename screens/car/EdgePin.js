@@ -16,26 +16,27 @@ const REACH_DP = 40;
 const BEHIND_DP = 32;
 
 /** Where a pin at this offset from the marker must stand to be seen within `room`, and which way it then points. */
-function heldWithin(room, { x, y }) {
+function heldWithin({ left, right, top, north }, { x, y }) {
   'worklet';
-  const isOutside = x < room.left || x > room.right || y < room.top || y > BEHIND_DP;
-  // The street and the speed are behind the marker, so a pin behind it goes to the side.
-  const ahead = Math.min(0, y);
-  const side = x < 0 ? room.left : room.right;
-  const share = Math.min(Math.abs(side / x), ahead < 0 ? room.top / ahead : Infinity);
-  const held = ahead < 0 ? { x: x * share, y: ahead * share } : { x: side, y: 0 };
+  const isOutside = x < left || x > right || y < top || y > BEHIND_DP || (x > north.x && y > north.y);
+  // The street and the speed are behind the marker, so a pin that is not ahead goes to the side.
+  const side = x < 0 ? left : right;
+  const share = Math.min(1, Math.abs(side / x), Math.abs(top / y));
+  const held = y < 0 ? { x: x * share, y: y * share } : { x: side, y: 0 };
+  if (held.x > north.x) held.y = Math.min(held.y, north.y);
   return { ...held, isOutside, pointsRad: Math.atan2(x, -y) };
 }
 
 /** Holds the alert's pin at the edge of the clear map while its true place is beyond. `onHeld` says when that is. */
 export function EdgePin({ pin, viewpoint, layout, clearFromY, isHeld, onHeld }) {
-  const { marker, pinEdges, height } = layout;
+  const { marker, mapEdges, north, height } = layout;
   const { lat, lon } = pin;
   const { image, size } = pinLook(pin);
   const room = {
-    left: pinEdges.left + REACH_DP - marker.x,
-    right: pinEdges.right - REACH_DP - marker.x,
+    left: mapEdges.left + REACH_DP - marker.x,
+    right: mapEdges.right - REACH_DP - marker.x,
     top: Math.min(-REACH_DP, clearFromY + REACH_DP - marker.y),
+    north: { x: north.left - REACH_DP - marker.x, y: north.top - REACH_DP - marker.y },
   };
   const held = useDerivedValue(() =>
     heldWithin(room, offsetOnScreen(lensFor(viewpoint.get(), height), { lat, lon })),

@@ -15,8 +15,8 @@ export function RiderMarker({ x, y, size }) {
   return (
     <View testID="marker" accessible aria-label={t(isStale ? 'map.lastKnown' : 'map.you')} style={place}>
       <Svg width={size} height={size} viewBox="0 0 64 64" strokeLinejoin="round">
-        <Path d={ARROW} stroke={COLORS.ground} strokeWidth={13} />
-        <Path d={ARROW} stroke={COLORS.text} strokeWidth={9} />
+        <Path d={ARROW} stroke={COLORS.ground} strokeWidth={14.5} />
+        <Path d={ARROW} stroke={COLORS.text} strokeWidth={8.5} />
         <Path d={ARROW} fill={isStale ? COLORS.lastKnown : COLORS.rider} />
         <Path d={SHADED_HALF} fill={isStale ? COLORS.lastKnownShade : COLORS.riderShade} />
       </Svg>

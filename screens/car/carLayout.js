@@ -73,8 +73,8 @@ export function carLayout({ width, height }, insets) {
     top: insets.top + gap,
     bottom: height - insets.bottom - gap,
   };
-  const { mapEdges, overheadHeight, ...places } = (isWide ? sideways : upright)(room, sizes);
-  const { marker, street, north } = places;
+  const { overheadHeight, ...places } = (isWide ? sideways : upright)(room, sizes);
+  const { marker, street, mapEdges } = places;
   const groundUnder = (overhead) =>
     groundAheadDp(Math.max(MARKER_DP, marker.y - room.top - overhead), DRIVING_PITCH_DEG, height);
   const usualGroundDp = Math.min(MOST_GROUND_DP * scale, groundUnder(overheadHeight.usual));
@@ -83,7 +83,6 @@ export function carLayout({ width, height }, insets) {
     height,
     sizes: { ...sizes, marker: MARKER_DP * scale },
     speed: { left: room.left, top: room.bottom - plate.height, ...plate },
-    pinEdges: { left: mapEdges.left, right: Math.min(mapEdges.right, north.left) },
     // The map centres itself in what the padding leaves, and keeps its credit inside it.
     padding: {
       left: mapEdges.left,

@@ -118,29 +118,45 @@ for (const map of ['on', 'off']) {
         .toBeGreaterThanOrEqual(-0.5);
       expect(await barShare()).toBeCloseTo(0.98, 1);
 
-      await app.ride(position, 0, 36, 24);
+      await app.ride(position, 0, 36, 34);
       await expect(edgePin).toHaveCount(0);
-      expect(await barShare()).toBeCloseTo(0.5, 1);
+      expect(await barShare()).toBeCloseTo(0.3, 1);
       const pin = await page.getByLabel('Fixed camera', { exact: true }).boundingBox();
       expect(pin.y).toBeGreaterThan(await bottomOf(card));
       expect(pin.width).toBeCloseTo(PIN_DP.cameraAlert, 0);
       expect(pin.width).toBeGreaterThan(1.3 * PIN_DP.camera);
     });
 
-    test('the road to the alert is drawn', async ({ page, app }) => {
+    test('the road to the alert is drawn, from the rider on', async ({ page, app }) => {
       await openCarScreen({ page, app }, { map, light: 'day' });
       await app.ride(positionOf([0, 100]), 0, 36, 6);
       await expect.poll(() => colorAhead(page)).toBe(ALERT_COLORS.ahead.ground);
+      const { x, y } = await middleOf(page.getByTestId('marker'));
+      expect([MAP_COLORS.day.mainRoad, MAP_COLORS.day.street]).toContain(
+        await colorAt(page, { x, y: y + 50 }),
+      );
     });
   });
 }
 
-test('an alert far to one side has its pin at that side', async ({ page, app, server }) => {
-  serveCameras(server, [-380, 250]);
-  await openCarScreen({ page, app }, { map: 'off' });
-  await app.ride(positionOf([0, -40]), 0, 36, 4);
-  await expect.poll(async () => (await page.getByTestId('edge-pin').boundingBox()).x).toBeCloseTo(8, 0);
-});
+for (const [side, east] of [
+  ['left', -470],
+  ['right', 470],
+]) {
+  test(`an alert far to the ${side} has its pin at that edge, clear of the north arrow`, async ({
+    page,
+    app,
+    server,
+  }) => {
+    serveCameras(server, [east, 130]);
+    await openCarScreen({ page, app }, { map: 'off' });
+    await app.ride(positionOf([0, -40]), 0, 36, 4);
+    const pin = page.getByTestId('edge-pin');
+    await expect.poll(async () => (await middleOf(pin)).x).toBeCloseTo(side === 'left' ? 48 : 312, 0);
+    const north = await page.getByTestId('north').boundingBox();
+    expect(side === 'left' || (await bottomOf(pin)) <= north.y + 0.5).toBe(true);
+  });
+}
 
 test('with no street map, the roads that a camera’s record holds are drawn', async ({ page, app }) => {
   await openCarScreen({ page, app }, { map: 'off' });
@@ -180,6 +196,32 @@ test('the offline line comes when tiles hang or fail, and goes when they are bac
   await expect(notice).toHaveCount(0);
   await expect.poll(() => colorAhead(page)).toBe(MAP_COLORS.night.mainRoad);
 });
+
+for (const [reducedMotion, flashes] of [
+  ['no-preference', true],
+  ['reduce', false],
+]) {
+  test(`with motion set to ${reducedMotion}, the alert’s icon ${flashes ? 'flashes' : 'stays bright'}`, async ({
+    page,
+    app,
+  }) => {
+    await page.emulateMedia({ reducedMotion });
+    await openCarScreen({ page, app }, { map: 'off' });
+    await app.ride(positionOf([0, 100]), 0, 36, 6);
+    const dimmest = await page
+      .getByTestId('car-alert')
+      .getByTestId('flashing')
+      .evaluate(async (icon) => {
+        const seen = [];
+        while (seen.length < 60)
+          seen.push(
+            await new Promise((next) => requestAnimationFrame(() => next(getComputedStyle(icon).opacity))),
+          );
+        return Math.min(...seen);
+      });
+    expect(dimmest < 1).toBe(flashes);
+  });
+}
 
 test('the zoom buttons take quick taps, and their shift is kept', async ({ page, app, server }) => {
   serveCameras(server, [100, 0]);

@@ -14,7 +14,7 @@ const SIZES = [
 ];
 const NAMES = {
   en: ['Saint Brannock Lighthouse Promenade Northwest', '東京都道317号環状六号線山手通り支線'],
-  de: ['Bürgermeister-Smidt-Straße', 'набережная Адмирала Лазарева и Крузенштерна'],
+  de: ['Bürgermeister-Smidt-Straße', 'Набережная Адмирала Лазарева и Крузенштерна'],
   es: ['Avenida de la Constitución Española', 'طريق الأمير محمد بن سلمان بن عبد العزيز الفرعي'],
 };
 const HARDEST_NAMES = [
@@ -32,9 +32,9 @@ async function expectTidyAtEverySize(page, state) {
 }
 
 /** Sets off on Harbour Road under the name `street`, toward its camera and a turn into `next`. */
-async function rideUp(app, street, next, kmh) {
+async function rideUp(app, street, next, kmh, distance = '1.2 km') {
   await app.navigate(`Head north on ${street}`);
-  await app.navigate(`1.2 km · Turn left onto ${next}`);
+  await app.navigate(`${distance} · Turn left onto ${next}`);
   return app.ride(positionOf([0, 60]), 0, kmh, 8);
 }
 
@@ -61,7 +61,7 @@ for (const language of Object.keys(LANGUAGES)) {
       await expectTidyAtEverySize(page, 'alert');
 
       await app.phone('skip', 310_000);
-      const position = await rideUp(app, street, next, 128);
+      await rideUp(app, street, next, 128);
       await context.setOffline(true);
       await expect(page.getByTestId('car-turn')).toContainText(next);
       await expect(page.getByTestId('car-street')).toHaveText(street);
@@ -79,7 +79,12 @@ for (const language of Object.keys(LANGUAGES)) {
 
       await app.phone('remove', { app: MAPS, key: 'nav' });
       await app.phone('post', { app: 'com.waze', key: 'nav', title: 'Waze', text: 'Running. Tap to open.' });
-      await app.phone('sendFix', { ...position, speedMps: null, headingDeg: null, accuracyM: 60 });
+      await app.phone('sendFix', {
+        ...positionOf([0, 480]),
+        speedMps: null,
+        headingDeg: null,
+        accuracyM: 60,
+      });
       await expect(notice).toContainText(texts.ride.coarse);
       await expect(page.getByTestId('car-no-turns')).toContainText(texts.car.turnsUnreadable);
       await expectTidyAtEverySize(page, 'coarse-and-waze');
@@ -109,8 +114,7 @@ for (const [index, name] of HARDEST_NAMES.entries()) {
   test(`"${name}" is whole, beside the longest distances`, async ({ page, app }) => {
     await openCarScreen({ page, app }, { map: 'off' });
     const next = HARDEST_NAMES.at(index - 1);
-    await rideUp(app, name, next, 40);
-    await app.navigate(`${index % 2 ? '1204 km' : '990 m'} · Turn left onto ${next}`);
+    await rideUp(app, name, next, 40, index % 2 ? '1204 km' : '990 m');
     await expect(page.getByTestId('car-street')).toHaveText(name);
     await expect(page.getByTestId('car-turn')).toContainText(next);
     await expectTidyAtEverySize(page, 'name');
