@@ -87,6 +87,16 @@ test('at top speed on a small screen it stays at a zoom at which Google tilts by
   expect(mockGoogle.viewpoint).toMatchObject({ zoom: 14, pitch: 45 });
 });
 
+test.each([
+  ['car-notice', 'ride.locationOff', { locationFailedAt: 0 }],
+  ['car-no-turns', 'car.turnsUnreadable', { listener: { status: 'stuck' } }],
+])('%s says %s when only Android is to blame', async (testID, text, state) => {
+  await openCarScreen({ kmh: 50, width: 360, height: 640 });
+  expect(screen.queryByTestId(testID)).toBeNull();
+  act(() => useRide.setState(state));
+  expect(screen.getByTestId(testID)).toHaveTextContent(text);
+});
+
 describe('the Android map', () => {
   const RIDER = { ...north(0), key: 'rider', kind: 'rider', label: 'you' };
   const HAZARD = { ...north(0), key: 'hazard', kind: 'hazard', label: 'debris' };
