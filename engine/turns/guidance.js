@@ -47,12 +47,13 @@ function showLeader(guidance, leader, { now, headingDeg }) {
 }
 
 function withGuides(guidance, guides, moment) {
-  const leader = chooseLeader(guides, guidance.leader?.id);
+  const heard = guides.filter((guide) => !guide.isCutOff);
+  const leader = chooseLeader(heard, guidance.leader?.id);
   return {
     ...(leader ? showLeader(guidance, leader, moment) : withoutGuidance(guidance)),
     guides,
     leader,
-    unreadable: guides.find((guide) => guide.isUnreadable)?.id ?? null,
+    unreadable: heard.find((guide) => guide.isUnreadable)?.id ?? null,
   };
 }
 
@@ -68,6 +69,12 @@ export function guidanceAfterRemoval(guidance, notification, moment) {
   const rest = guidance.guides.filter(({ id }) => id !== guideId(notification));
   return rest.length === guidance.guides.length ? guidance : withGuides(guidance, rest, moment);
 }
+
+/** No removal would arrive, so nothing shows. The guides are kept, to tell a stale replay by when it is rebound. */
+export const guidanceAfterUnbinding = (guidance) => ({
+  ...withoutGuidance(guidance),
+  guides: guidance.guides.map((guide) => ({ ...guide, isCutOff: true })),
+});
 
 export function guidanceAfterFix(guidance, fix, moment) {
   if (guidance.guides.length === 0 || !fix.moving || !fix.from) return guidance;

@@ -14,8 +14,8 @@ const isReplay = (guide, content) =>
   guide.content === content && (guide.turn === null || guide.silentRidingMs > REPEAT_RIDING_MS);
 
 /** Google Maps alternates its set-off card with the first real turn. */
-const outranksSetOff = ({ turn, postedAt }, now) =>
-  turn !== null && !turn.isSetOff && now - postedAt < SET_OFF_HOLD_MS;
+const outranksSetOff = ({ turn, postedAt, isCutOff }, now) =>
+  !isCutOff && turn !== null && !turn.isSetOff && now - postedAt < SET_OFF_HOLD_MS;
 
 /** `guide` is undefined for a notification not seen before, and stays so if that is no guidance. */
 export function guideAfterPost(guide, notification, { now, wallMs }) {
@@ -23,12 +23,14 @@ export function guideAfterPost(guide, notification, { now, wallMs }) {
   if (!read && !guide && !looksLikeGuidance(notification)) return guide;
   // The trip's totals change while a far turn's rounded distance does not.
   const content = JSON.stringify([read, notification.subText, notification.bigText]);
+  if (guide?.isCutOff && guide.content === content) return { ...guide, isCutOff: false };
   if (guide && isReplay(guide, content)) return guide;
   if (guide && read?.isSetOff && outranksSetOff(guide, now)) return guide;
   return {
     id: guideId(notification),
     turn: read && { ...read, sourceApp: notification.app, receivedAt: new Date(wallMs).toISOString() },
     isUnreadable: read === null,
+    isCutOff: false,
     content,
     postedAt: now,
     riddenM: 0,

@@ -1,6 +1,7 @@
 import { isGranted } from '../power/permissions.js';
 import {
   guidanceAfterFix,
+  guidanceAfterUnbinding,
   guidanceAfterPost,
   guidanceAfterRemoval,
   NO_GUIDANCE,
@@ -24,6 +25,9 @@ export const turns = {
     },
     notificationRemoved(state, { notification }, context) {
       state.guidance = guidanceAfterRemoval(state.guidance, notification, momentOf(state, context));
+    },
+    listenerBindingChanged(state, { isBound }) {
+      if (!isBound) state.guidance = guidanceAfterUnbinding(state.guidance);
     },
     fixBelieved(state, { fix }, context) {
       state.guidance = guidanceAfterFix(state.guidance, fix, momentOf(state, context));

@@ -3,27 +3,15 @@ import { iconMask } from '../../engine/icons/iconMask.js';
 import { onNativeEvent, rideSupport } from '../../modules/ride-support';
 
 const events = createNanoEvents();
-const liveNavigation = new Map();
-let watched = { packages: [], navigationPackages: [] };
-
-function reportRemoval({ app, key }) {
-  liveNavigation.delete(key);
-  events.emit('removed', { app, key });
-}
+let watchedPackages = [];
 
 onNativeEvent('notificationPosted', ({ iconAlpha, ...fields }) => {
-  const { app, key } = fields;
   // An event can be on its way while the filter changes.
-  if (!watched.packages.includes(app)) return;
-  if (watched.navigationPackages.includes(app)) liveNavigation.set(key, { app, key });
+  if (!watchedPackages.includes(fields.app)) return;
   events.emit('posted', { ...fields, icon: iconMask(iconAlpha) });
 });
-onNativeEvent('notificationRemoved', reportRemoval);
-onNativeEvent('listenerBindingChanged', ({ isBound }) => {
-  // No removal would ever arrive, and the last arrow would stay on the dashboard.
-  if (!isBound) liveNavigation.forEach(reportRemoval);
-  events.emit('binding', isBound);
-});
+onNativeEvent('notificationRemoved', ({ app, key }) => events.emit('removed', { app, key }));
+onNativeEvent('listenerBindingChanged', ({ isBound }) => events.emit('binding', isBound));
 
 export const notifications = {
   onPosted: (handler) => events.on('posted', handler),
@@ -33,7 +21,7 @@ export const notifications = {
 
   /** Relays what `packages` post from here on. Only `navigationPackages` come with their icon. */
   watch(packages, navigationPackages) {
-    watched = { packages, navigationPackages };
+    watchedPackages = packages;
     return rideSupport.watchNotifications(packages, navigationPackages);
   },
 

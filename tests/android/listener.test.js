@@ -25,6 +25,43 @@ test('a listener lost in the pocket clears the turn, and brings it back', async 
   expect(await turnsAfter(app, 5000)).toEqual(['right', 'clear', 'right']);
 });
 
+test.each([
+  ['cleared', 45],
+  ['passed, though not yet cleared', 27],
+])('rebinding does not bring back a turn that was %s', async (_name, seconds) => {
+  const app = await launchApp();
+  await app.connectAndSetOff();
+  await app.navigate(TURN);
+  await app.ride(seconds, 60);
+  app.phone.native.unbindListener();
+  expect(await turnsAfter(app, 5000)).toEqual(['right', 'clear']);
+  expect(app.phone.native.rebinds).toBe(1);
+  await app.navigate({ title: 'Turn left in 2 km onto Oak Rd' });
+  expect(await turnsAfter(app, 2000)).toEqual(['left']);
+});
+
+test('a navigation that ended while the listener was unbound stays away', async () => {
+  const app = await launchApp();
+  await app.connectAndSetOff();
+  await app.navigate({ ...TURN, key: 'ended' });
+  await app.phone.pass(2000);
+  app.phone.native.unbindListener();
+  app.phone.native.remove('ended');
+  await app.ride(8, 30);
+  expect(await turnsAfter(app, 1000)).toEqual(['right', 'clear']);
+  expect(app.phone.native.rebinds).toBe(1);
+});
+
+test('a set-off card posted while the listener was unbound is not held back by the old turn', async () => {
+  const app = await launchApp();
+  await app.connectAndSetOff();
+  await app.navigate(TURN);
+  await app.phone.pass(2000);
+  app.phone.native.unbindListener();
+  await app.navigate({ title: 'Head north' });
+  expect(await turnsAfter(app, 5000)).toEqual(['right', 'clear', 'straight']);
+});
+
 test('one that stays unbound is stuck after ten seconds, and is tried each minute', async () => {
   const { phone, rideState } = await launchApp();
   phone.native.obeysRebind = false;

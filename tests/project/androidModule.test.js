@@ -60,6 +60,15 @@ test("expo-location does not pause the watcher that a ride's fixes come from", (
   ]);
 });
 
+// Later versions do, and Android then ends an app that lacks RECEIVE_BOOT_COMPLETED at the task's first fix.
+test('expo-task-manager does not ask for its jobs to outlast a reboot', () => {
+  expect(
+    read(
+      'node_modules/expo-task-manager/android/src/main/java/expo/modules/taskManager/TaskManagerUtils.java',
+    ),
+  ).not.toContain('setPersisted(true)');
+});
+
 test("the notice's icon is a plain vector of the module's own", () => {
   const [icon] = namesIn(read(KOTLIN, 'RideNotice.kt'), /setSmallIcon\(R\.drawable\.(\w+)\)/g);
   expect(read('modules/ride-support/android/src/main/res/drawable', `${icon}.xml`)).toContain('<vector ');
