@@ -1,5 +1,5 @@
 import { JUNCTION_M } from '../../constants/turns.js';
-import { isBorneOut, junctionAfterFix, junctionAfterUpdate, junctionOf } from './junction.js';
+import { hasUnknownExit, isBorneOut, junctionAfterFix, junctionAfterUpdate, junctionOf } from './junction.js';
 
 const GENTLE_MANEUVERS = ['straight', 'slight_left', 'slight_right'];
 
@@ -17,7 +17,8 @@ function judgeLastJunction(street) {
   if (isBorneOut(lastJunction))
     return { ...street, currentStreet: streetEntered(lastJunction), lastJunction: null };
   // So near the next junction, a swing would be that turn's.
-  const isTooLate = lastJunction.heldM === null && nextJunction.aheadM < JUNCTION_M;
+  const isTooLate =
+    (lastJunction.heldM === null || hasUnknownExit(lastJunction)) && nextJunction.aheadM < JUNCTION_M;
   return isTooLate ? { ...street, lastJunction: null } : street;
 }
 
@@ -42,6 +43,8 @@ export function streetAfterNewTurn(street, turn, headingDeg, now) {
   if (previous.turn.isSetOff) return { ...blank, currentStreet: streetEntered(previous) };
   // A turn that is dropped before it is reached means a new route.
   if (previous.aheadM > JUNCTION_M) return blank;
+  // So long after a roundabout, the new turn may be the way back from a wrong exit.
+  if (hasUnknownExit(previous) && -previous.aheadM > previous.swing.byM) return blank;
   const staysOn =
     GENTLE_MANEUVERS.includes(previous.turn.maneuver) && streetEntered(previous) === street.currentStreet;
   return judgeLastJunction({

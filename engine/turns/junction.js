@@ -3,6 +3,9 @@ import { turnDeg } from '../measures/geo.js';
 import { riddenSince } from './ridden.js';
 
 const HEADING_HELD_M = 15;
+const ROUNDABOUT_ENTRY_DEG = 20;
+// Far enough for the app to have rerouted after a wrong exit.
+const UNDISPUTED_M = 200;
 
 /** The change of heading that each maneuver makes, clockwise, and how far past its junction that may start. */
 const SWINGS = {
@@ -12,6 +15,8 @@ const SWINGS = {
   slight_left: { deg: -42, withinDeg: 30, byM: 200 },
   slight_right: { deg: 42, withinDeg: 30, byM: 200 },
   uturn: { deg: 180, withinDeg: 40, byM: 60 },
+  // With no direction for its exit, the heading shows only that it was entered.
+  roundabout: { deg: null, byM: 60 },
 };
 
 function swingOf({ maneuver, exitDeg }) {
@@ -31,11 +36,13 @@ export const junctionOf = (turn, headingDeg, now) => ({
   heldM: null,
 });
 
+const surerSwing = (before, after) => (before && (after?.deg ?? null) === null ? before : after);
+
 /** The app has posted again about the same junction. "Exit the roundabout" no longer says which way. */
 export const junctionAfterUpdate = (junction, turn, now) => ({
   ...junction,
   turn,
-  swing: swingOf(turn) ?? junction.swing,
+  swing: surerSwing(junction.swing, swingOf(turn)),
   aheadM: turn.distanceM ?? Math.min(junction.aheadM, JUNCTION_M),
   measuredAt: now,
 });
@@ -46,10 +53,16 @@ function fitsSwing({ swing, aheadM, approachDeg, heldM }, headingDeg) {
   if (swing.deg === 0 && aheadM > 0) return false;
   // A swing that starts later is another corner's.
   if (heldM === null && -aheadM > swing.byM) return false;
+  if (swing.deg === null)
+    return heldM !== null || Math.abs(turnDeg(approachDeg, headingDeg)) >= ROUNDABOUT_ENTRY_DEG;
   return Math.abs(turnDeg(approachDeg + swing.deg, headingDeg)) <= swing.withinDeg;
 }
 
-export const isBorneOut = ({ heldM }) => heldM !== null && heldM >= HEADING_HELD_M;
+/** True for a roundabout whose exit only the app's silence can confirm. */
+export const hasUnknownExit = ({ swing }) => swing?.deg === null;
+
+export const isBorneOut = (junction) =>
+  junction.heldM !== null && junction.heldM >= (hasUnknownExit(junction) ? UNDISPUTED_M : HEADING_HELD_M);
 
 export function junctionAfterFix(junction, fix) {
   const { metres } = riddenSince(fix, junction.measuredAt);

@@ -147,8 +147,40 @@ test('a roundabout is borne out by the direction of its exit, which outlasts "Ex
   ).toEqual([]);
 });
 
+describe('a roundabout with no direction for its exit', () => {
+  const ROUNDABOUT = 'Take the 3rd exit onto Oak Rd';
+  const ROUND_IT = [
+    [45, 2],
+    [0, 2],
+    [270, 24],
+  ];
+
+  test('gives its street once the app has let 200 m pass without rerouting', async () => {
+    expect(await through(ROUNDABOUT, ROUND_IT)).toEqual([[42, 'Oak Rd']]);
+  });
+
+  test.each([
+    ['the app reroutes', 'Rerouting…'],
+    ['the app finds another route', '900 m · Make a U-turn'],
+    ['the next junction comes first', '60 m · Turn right onto Fir Rd'],
+  ])('gives none when %s', async (_name, title) => {
+    expect(await through(ROUNDABOUT, ROUND_IT, { later: [[35, title]] })).toEqual([]);
+  });
+
+  test('gives none when it was never entered', async () => {
+    expect(await through(ROUNDABOUT, [[15, 28]])).toEqual([]);
+  });
+
+  test('gives none when the app moves on late, as it does after a wrong exit', async () => {
+    const posts = [
+      [1, `190 m · ${ROUNDABOUT}`],
+      [28, NEXT],
+    ];
+    expect(await streetsOf([[0, 20], ...ROUND_IT], posts)).toEqual([]);
+  });
+});
+
 test.each([
-  ['has no known direction', 'Take the 3rd exit onto Oak Rd'],
   ['has no arrow', 'Merge onto Oak Rd'],
   ['names only a signpost', 'Turn left toward Oak Rd'],
 ])('a turn that %s gives no street', async (_name, words) => {
