@@ -57,7 +57,7 @@ export function fixOf({ metres, speedMps }) {
   return { ...positionOf(pointAt(metres)), speedMps, headingDeg, accuracyM: 4 };
 }
 
-/** What Google Maps on Android 16 would post at this point. */
+/** What Google Maps would post at this point, in its live-update layout. */
 export function notificationOf({ metres }) {
   const { leg } = segmentAt(metres);
   const { enter, street } = LEGS[(leg + 1) % LEGS.length];

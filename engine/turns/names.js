@@ -8,6 +8,7 @@ const ROAD_TYPES = lowerCaseSet((language) => language.roadTypes);
 const OTHER_ROAD_TYPES = new Set(listOf(OTHER_LANGUAGES.roadTypes));
 const OTHER_TURN_WORDS = new Set(listOf(OTHER_LANGUAGES.turnWords));
 const CASELESS_TURN_WORDS = listOf(OTHER_LANGUAGES.caselessTurnWords);
+const REROUTING_STEMS = listOf(OTHER_LANGUAGES.reroutingStems);
 const PREPOSITIONS = lowerCaseSet(({ words }) => `${words.to}, ${words.toward}, ${words.at}`);
 const PARTICLES = lowerCaseSet((language) => language.particles);
 const NOTICE_WORDS = lowerCaseSet((language) => language.notices);
@@ -86,6 +87,7 @@ export function roadAtEnd(step) {
 
 /** True for "Rerouting…", "Heavy traffic ahead" and the like, but not for "Traffic Street". */
 export function isNotice(text) {
+  if (REROUTING_STEMS.some((stem) => text.toLowerCase().includes(stem))) return true;
   const words = wordsOf(text);
   const isNoticeWord = (word) => NOTICE_WORDS.has(word.key.split('-', 1)[0]) || NOTICE_WORDS.has(word.key);
   if (looksLikeName(text))

@@ -1,5 +1,6 @@
 import { chooseManeuver } from './chooseManeuver.js';
-import { mentionsTime, withoutFullStop } from './names.js';
+import { inAnyLanguage } from './languages/index.js';
+import { looksLikeName, mentionsTime, withoutFullStop } from './names.js';
 import { readExit } from './readExit.js';
 import { scanSentence } from './scanSentence.js';
 import { tokensOf } from './tokens.js';
@@ -8,6 +9,14 @@ import { phraseAt, VOCABULARIES } from './vocabulary.js';
 const COMMANDS = ['keep', 'go', 'take', 'use', 'merge'];
 const TURN_ENDINGS = ['left', 'right', 'slight', 'sharp', 'uturn'];
 const ENTERS_ITS_STREET = ['left', 'right', 'slight_left', 'slight_right', 'roundabout', 'arrive'];
+
+const LATER_STEP = { isLater: true, isUnderstood: true };
+
+const anyOf = (list) => inAnyLanguage((language) => language[list]).join('|');
+const BENDING_ROAD = new RegExp(`^.+? (?=(?:${anyOf('bends')}) .+ (?:${anyOf('becomes')}) )`);
+
+/** "Elm St turns left and becomes Oak Rd" is read from its verb. */
+const withoutBendingRoad = (text) => text.replace(BENDING_ROAD, (road) => (looksLikeName(road) ? '' : road));
 
 /** The road entered is preferred to a signpost, and that to the name of an exit or a junction. */
 function chooseName({ names, roles }, maneuver) {
@@ -72,10 +81,12 @@ function interpret(scan, sentence) {
 
 /**
  * `{maneuver, street, toward, exit, isSetOff, isUnderstood}` for an instruction in a language that we have, else null.
- * `isUnderstood` is false when it has no arrow and holds words that we do not know.
+ * `isUnderstood` is false when it has no arrow and holds words that we do not know. "Then turn left" is about the
+ * turn after the next, and gives only `isLater`.
  */
-export function readInstruction(sentence) {
-  if (mentionsTime(sentence) || sentence.includes('?')) return null;
+export function readInstruction(text) {
+  if (mentionsTime(text) || text.includes('?')) return null;
+  const sentence = withoutBendingRoad(text);
   const tokens = tokensOf(sentence);
   const readings = VOCABULARIES.filter(({ phrases }) => phrases.has(tokens[0]?.key) || /^\d/.test(sentence))
     .map((vocabulary) => interpret(scanSentence(vocabulary, tokens), sentence))
@@ -84,6 +95,7 @@ export function readInstruction(sentence) {
 
   const topScore = Math.max(...readings.map(({ score }) => score));
   const [best, ...asGood] = readings.filter(({ score }) => score === topScore);
+  if (best.scan.roles[0] === 'then') return LATER_STEP;
   const agreed = (field) => (asGood.every((other) => other[field] === best[field]) ? best[field] : null);
   const maneuver = agreed('maneuver');
   const name = chooseName(best.scan, maneuver);

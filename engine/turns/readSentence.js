@@ -7,6 +7,7 @@ export function readSentence(sentence) {
   const { figure, rest } = liftDistance(opening ? withoutLeadingMarks(opening.rest) : sentence);
   const instruction = readInstruction(rest);
   if (!instruction?.isUnderstood) return null;
+  if (instruction.isLater) return {};
   return { ...instruction, figure: opening?.figure ?? figure };
 }
 

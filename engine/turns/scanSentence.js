@@ -156,9 +156,10 @@ function takeMark(scan) {
 
 function takeUnknown(scan) {
   const { tokens, at, lead } = scan;
-  // "onto ulica Długa": a road type of a language that we lack.
+  // "onto ulica Długa" or "onto ul. Długa": a road type of a language that we lack.
+  const next = tokens[tokens[at + 1]?.text === '.' ? at + 2 : at + 1];
   const isForeign =
-    ['onto', 'toward'].includes(lead) && has(scan, [...SIDES, 'compass']) && isCapitalised(tokens[at + 1]);
+    ['onto', 'toward'].includes(lead) && has(scan, [...SIDES, 'compass']) && isCapitalised(next);
   const opensName = isCapitalised(tokens[at]) || isRoadType(tokens[at]) || isForeign;
   if (lead === 'roundabout') return takeName(scan, 'landmark');
   if (opensName && lead) return takeName(scan, lead);

@@ -27,9 +27,15 @@ const numberOrdinals = (list) =>
   new Map(listOf(list).flatMap((forms, index) => forms.split(' ').map((form) => [form, String(index + 1)])));
 
 export const VOCABULARIES = LANGUAGES.map((language) => {
+  const { words, bends, becomes } = language;
   const ordinals = numberOrdinals(language.ordinals);
   return {
-    phrases: indexPhrases({ ...language.words, ordinal: [...ordinals.keys()].join(', ') }),
+    phrases: indexPhrases({
+      ...words,
+      turn: `${words.turn}, ${bends}`,
+      onto: `${words.onto}, ${becomes}`,
+      ordinal: [...ordinals.keys()].join(', '),
+    }),
     nameEnds: indexPhrases({ end: language.nameEnds }),
     ordinals,
   };

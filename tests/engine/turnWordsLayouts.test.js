@@ -58,6 +58,55 @@ describe('distances', () => {
 
 describe('Google Maps', () => {
   test.each([
+    'Then turn left',
+    'Then take exit 4 on the left toward Ulm',
+    'Dann links abbiegen',
+    'Luego gira a la izquierda',
+    'Puis tourner à gauche sur Rue Neuve',
+    'Poi svolta a sinistra',
+    'Em seguida, vire à esquerda',
+  ])('"%s" is about a later turn, so the icon gives the arrow', (text) => {
+    expect(maps({ title: '300 m', text, icon: 'right' })).toMatchObject({
+      maneuver: 'right',
+      distanceM: 300,
+      street: '',
+      exit: null,
+    });
+    expect(maps({ title: '300 m', text })).toEqual(turn(null, 300, ''));
+  });
+
+  test("a later turn's distance is not the next one's", () => {
+    const text = 'Then turn left in 200 m';
+    expect(maps({ title: 'Elm St', text, icon: 'right' })).toEqual(turn('right', null, 'Elm St'));
+    expect(maps({ title: '', text, icon: 'right' })).toEqual(turn('right', null, ''));
+  });
+
+  test('a road that bends is skipped only when it is a name', () => {
+    const title = '300 m · Keep left where Elm St turns right and becomes Oak Rd';
+    expect(maps({ title }).maneuver).not.toBe('right');
+  });
+
+  test.each([
+    'Route wordt opnieuw berekend',
+    'Przekierowywanie',
+    'Omdirigerar',
+    'Rota yeniden belirleniyor',
+    'Перестроение маршрута',
+    'ルートを再検索中',
+    '正在重新规划路线',
+  ])('"%s" is rerouting, though the last arrow still stands', (words) => {
+    expect(maps({ title: words, icon: 'left' })).toBeNull();
+    expect(maps({ title: '300 m', text: words, icon: 'left' })).toBeNull();
+  });
+
+  test.each(['ul. Długa', 'Невский пр.', 'Ленинградское ш.'])(
+    '%s is a street, with its type abbreviated',
+    (street) => {
+      expect(maps({ title: '300 m', text: street })).toEqual(turn(null, 300, street));
+    },
+  );
+
+  test.each([
     [{ title: 'Turn right onto Elm St', text: '300 m' }, turn('right', 300, 'Elm St')],
     [{ title: 'Turn right in 300 m', text: 'onto Elm St' }, turn('right', 300, 'Elm St')],
     [{ title: 'In 300 m', text: 'Turn right onto Elm St' }, turn('right', 300, 'Elm St')],
@@ -67,6 +116,7 @@ describe('Google Maps', () => {
     [{ title: '\u200e300 m · Turn left onto \u202aElm St\u202c' }, turn('left', 300, 'Elm St')],
     [{ title: '300 m', text: 'Turn left onto Elm St\nToll road' }, turn('left', 300, 'Elm St')],
     [{ title: '300 m · Turn left onto ulica Długa' }, turn('left', 300, 'ulica Długa')],
+    [{ title: '300 m · Turn left onto ul. Długa' }, turn('left', 300, 'ul. Długa')],
     [{ title: 'Head north on набережная Лазарева' }, turn('straight', null, 'набережная Лазарева')],
     [{ title: '300 m · Turn left onto 青山通り' }, turn('left', 300, '青山通り')],
     [{ title: '300 m · Weiter auf Uferweg links' }, turn('straight', 300, 'Uferweg links')],

@@ -59,6 +59,8 @@ export default {
   },
   nameEnds: `${CLOSING_VERBS}, ${HEADINGS}, ${CLOSING_AIMS}, ${CLOSING_TURNS}, geradeaus, befindet sich,
     Das Ziel, Ihr Ziel, Dein Ziel`,
+  bends: 'verläuft',
+  becomes: 'und wird zu',
   beforeSignpost: 'nach, Richtung',
   distanceLeads: 'in, nach, für',
   ordinals: `erste ersten, zweite zweiten, dritte dritten, vierte vierten, fünfte fünften, sechste sechsten,

@@ -26,6 +26,9 @@ export default {
     uturn: `cambia de sentido, cambie de sentido, cambiar de sentido, cambio de sentido, da la vuelta,
       dé la vuelta, dar la vuelta, media vuelta, vuelta en U, da vuelta en U, giro en U, gira en U,
       gire en U, girar en U, retorna`,
+    // With a side it is a plain turn in much of America, and a U-turn elsewhere.
+    'go+left': combine('da, dé', 'la vuelta a la izquierda'),
+    'go+right': combine('da, dé', 'la vuelta a la derecha'),
     roundabout: 'rotonda, glorieta, redoma',
     'go+roundabout': 'pasa una rotonda, pasa la rotonda',
     exit: 'salida, sal, salga, salir, abandona',
@@ -57,6 +60,8 @@ export default {
   nameEnds: `después de, después del, hacia, en dirección, con dirección a, para continuar, para seguir,
     para permanecer, para incorporarte, a la izquierda, a la derecha, en la rotonda, en la bifurcación,
     El destino, Tu destino`,
+  bends: 'gira',
+  becomes: 'y se convierte en, hasta convertirse en',
   beforeSignpost: 'hacia',
   distanceLeads: 'en, a, dentro de, después de, tras, durante, por',
   ordinals: `primera primer, segunda segundo, tercera tercer, cuarta, quinta, sexta, séptima, octava, novena,

@@ -39,6 +39,8 @@ export default {
   },
   nameEnds: `dopo, in direzione, per rimanere, per restare, per continuare, per entrare, alla rotonda,
     a sinistra, a destra, sulla sinistra, sulla destra, si trova, La destinazione, La tua destinazione`,
+  bends: 'svolta, gira, fa una',
+  becomes: 'e diventa',
   beforeSignpost: 'verso',
   distanceLeads: 'tra, fra, a, dopo, per, in',
   ordinals: `prima, seconda, terza, quarta, quinta, sesta, settima, ottava, nona, decima, undicesima, dodicesima`,

@@ -47,6 +47,8 @@ export default {
   },
   nameEnds: `depois da, depois do, após, para permanecer, para continuar, para se manter, para acessar,
     para pegar, na rotatória, na rotunda, à esquerda, à direita, O destino, Seu destino, O seu destino`,
+  bends: 'vira, faz uma curva',
+  becomes: 'e se torna, e torna-se',
   beforeSignpost: 'em direção a, para',
   distanceLeads: 'em, a, daqui a, dentro de, após, depois de, por, durante',
   ordinals: `primeira, segunda, terceira, quarta, quinta, sexta, sétima, oitava, nona, décima`,

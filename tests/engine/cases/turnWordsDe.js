@@ -16,7 +16,8 @@ export default {
       Links halten | Links halten, um auf § zu bleiben | Links halten und weiter auf § | An der Gabelung links halten
       An der Gabelung links halten, Beschilderung in Richtung ~ folgen | Links halten Richtung ~
       Ausfahrt links Richtung ~ nehmen | Linke Spur benutzen, um auf § aufzufahren | Halten Sie sich links`,
-    slight_right: `Leicht rechts abbiegen auf § | Leicht nach rechts abbiegen auf § | Rechts halten auf § | Rechts bleiben
+    slight_right: `Linke Wienzeile verläuft leicht nach rechts und wird zu §
+      Leicht rechts abbiegen auf § | Leicht nach rechts abbiegen auf § | Rechts halten auf § | Rechts bleiben
       Rechts halten, um auf § weiterzufahren | Rechts auf § auffahren | Die Auffahrt rechts nehmen
       Rechte Spur benutzen, um die Ausfahrt 12 Richtung ~ zu nehmen | Leicht rechts auf §
       Rechts halten, weiter auf § | Rechts einordnen | An der Gabelung rechts halten und den Schildern für ~ folgen

@@ -26,7 +26,8 @@ export default {
       Take the ramp on the left onto § | Take the § exit on the left | Merge left onto § | Exit left onto §
       Use the left lane to merge onto § | Use the left 2 lanes to take exit 3B toward ~ | Use the left lane to keep left
       Use the right lane to keep left at the fork | Take the left fork | Slight left (signs for ~) | Keep left, then turn right`,
-    slight_right: `Slight right onto § | Slight right to stay on § | Slight right to merge onto § | Keep right | Stay right
+    slight_right: `Left Bank turns slightly right and becomes §
+      Slight right onto § | Slight right to stay on § | Slight right to merge onto § | Keep right | Stay right
       Keep right onto § | Keep right at the fork to stay on § | Use the left lane to turn slightly right onto §
       Use the right lane to take the § ramp | Use the right lane to take the § ramp to Wexmoor
       Use the right 2 lanes to take the exit toward ~ | Use the right lane to merge onto § via the ramp to Wexmoor
@@ -53,7 +54,8 @@ export default {
     arrive: `Arriving | Arrive at § | Arriving at § | You have arrived | You've arrived | Arrive at your destination
       Your destination is on the left | Destination will be on the right | You have reached your destination
       Approaching your destination | You're here | You have arrived at your destination, straight ahead`,
-    none: `Take exit 14 | Take exit 14 toward ~ | Take exit 27A for § toward Wexmoor | Take the exit | Take the exit toward ~
+    none: `Stay in the left lane | Keep in the right 2 lanes
+      Take exit 14 | Take exit 14 toward ~ | Take exit 27A for § toward Wexmoor | Take the exit | Take the exit toward ~
       Take the § exit | Take the ramp onto § | Take the ramp to § | Merge onto § | Merge | Take the ferry
       Take the § ferry | Exit onto § | At junction 9, take the § exit to Wexmoor | Use any lane to take the § ramp
       Use the middle lane to take exit 4 | Use the left lane | Use the left or right lane to merge onto §

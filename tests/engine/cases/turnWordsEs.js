@@ -19,7 +19,8 @@ export default {
       En la bifurcación, mantente a la izquierda hacia ~ | Toma la salida de la izquierda hacia ~
       Utiliza el carril izquierdo para incorporarte a § | Gira un poco a la izquierda hacia §
       Mantente a la izquierda y sigue las indicaciones para ~`,
-    slight_right: `Gira ligeramente a la derecha hacia § | Mantente a la derecha para permanecer en § | Giro leve a la derecha
+    slight_right: `Calle Izquierda gira ligeramente a la derecha y se convierte en §
+      Gira ligeramente a la derecha hacia § | Mantente a la derecha para permanecer en § | Giro leve a la derecha
       Mantente en el carril derecho para seguir por § | Toma la salida 14 a la derecha hacia ~ | Incorpórate a la derecha
       Usa el carril de la derecha para tomar la salida 9 en dirección a ~ | Toma el ramal de la derecha hacia ~`,
     straight: `Continúa recto | Continúa recto por § | Continúa por § | Continúa hacia ~ | Sigue recto
@@ -37,7 +38,8 @@ export default {
       En Glorieta de Valdeluz, continúa recto por § | Pasa una rotonda | En la rotonda, sigue las señales hacia ~`,
     arrive: `Llegando | Has llegado | Has llegado a tu destino | Llegaste a tu destino | Llegada a § | Estás llegando a §
       El destino está a la derecha | Tu destino se encuentra a la izquierda`,
-    none: `Toma la salida 14 | Toma la salida 14 hacia ~ | Toma la salida hacia ~ | Incorpórate a § | Toma el ferri
+    none: `Da la vuelta a la derecha | Dé la vuelta a la izquierda en §
+      Toma la salida 14 | Toma la salida 14 hacia ~ | Toma la salida hacia ~ | Incorpórate a § | Toma el ferri
       Toma el ramal en dirección a ~ | hacia ~ | en dirección a ~ | Toma la salida 3B para incorporarte a § hacia Valdeluz
       Sigue las indicaciones para ~ | Siga los carteles hacia ~`,
   },

@@ -1,7 +1,8 @@
 export default {
   language: 'French',
   maps: {
-    left: `Tourner à gauche | Tournez à gauche sur § | Prendre à gauche sur § | Prenez à gauche vers ~ | Tourner à gauche dans §
+    left: `Tourner tout de suite à gauche
+      Tourner à gauche | Tournez à gauche sur § | Prendre à gauche sur § | Prenez à gauche vers ~ | Tourner à gauche dans §
       Tourner à gauche pour rester sur § | Tourner franchement à gauche sur § | Prendre complètement à gauche sur §
       Virage serré à gauche | Utiliser la voie de droite pour tourner à gauche sur § | Au feu, tournez à gauche sur §
       Utilisez les 2 voies de droite pour prendre à gauche sur § | Tourner à gauche sur §, puis tourner à droite
@@ -15,7 +16,8 @@ export default {
       Rester à gauche | Rester à gauche pour continuer sur § | Rester sur la file de gauche pour continuer sur §
       À l'embranchement, rester à gauche | Rester à gauche à l'embranchement, puis suivre Brévanne
       Prendre la sortie à gauche vers ~ | Utiliser la voie de gauche pour rejoindre § | Restez sur la gauche`,
-    slight_right: `Tourner légèrement à droite sur § | Serrez à droite sur § | Rester sur la voie de droite pour rester sur §
+    slight_right: `Rue Gauche tourne légèrement à droite et devient §
+      Tourner légèrement à droite sur § | Serrez à droite sur § | Rester sur la voie de droite pour rester sur §
       Prendre la bretelle de droite vers ~ | Utiliser les 2 voies de droite pour prendre la sortie 12 vers ~
       Utiliser la voie de droite pour prendre la bretelle § en direction de Brévanne
       Tenir la droite | Rester à droite et suivre les panneaux vers ~ | S'insérer à droite sur §`,

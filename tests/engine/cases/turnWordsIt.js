@@ -15,7 +15,8 @@ export default {
       Mantieni la sinistra per continuare su § | Al bivio, mantieni la sinistra | Mantieniti a sinistra per rimanere su §
       Mantieni la sinistra al bivio, segui le indicazioni per ~ | Prendi l'uscita a sinistra verso ~
       Usa la corsia di sinistra per entrare in §`,
-    slight_right: `Svolta leggermente a destra verso ~ | Mantieni la destra per restare su § | Resta a destra | Esci a destra verso ~
+    slight_right: `Via Sinistra fa una leggera curva a destra e diventa §
+      Svolta leggermente a destra verso ~ | Mantieni la destra per restare su § | Resta a destra | Esci a destra verso ~
       Usa la corsia di destra per prendere l'uscita verso ~ | Prendi lo svincolo a destra per ~ | Leggermente a destra su §`,
     straight: `Continua dritto | Continua dritto su § | Continua su § | Prosegui dritto | Prosegui su §
       Vai sempre dritto | Continua dritto per rimanere su § | Rimani su §`,

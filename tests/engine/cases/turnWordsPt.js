@@ -14,7 +14,8 @@ export default {
     slight_left: `Curva suave à esquerda | Curva suave à esquerda na § | Vire ligeiramente à esquerda para § | Mantenha-se à esquerda
       Mantenha-se à esquerda para continuar na § | Mantenha-se à esquerda na bifurcação | Na bifurcação, mantenha a esquerda
       Pegue a saída à esquerda em direção a ~ | Use a faixa da esquerda para entrar na § | Vire levemente à esquerda na §`,
-    slight_right: `Curva suave à direita para permanecer na § | Curva ligeira à direita para § | Mantenha-se à direita | Fique à direita
+    slight_right: `Rua Esquerda faz uma curva suave à direita e se torna §
+      Curva suave à direita para permanecer na § | Curva ligeira à direita para § | Mantenha-se à direita | Fique à direita
       Mantenha-se à direita e siga as placas para ~ | Use a faixa da direita para pegar a saída 12 em direção a ~
       Pegue a rampa de acesso à direita para ~ | Saia à direita para ~ | Continue à direita na bifurcação`,
     straight: `Siga em frente | Siga em frente na § | Continue em frente para permanecer na § | Continue na §
