@@ -33,6 +33,7 @@ export function believe(reading, { last, trail, scatterM, doubtful = false, jump
     lon: reading.lon,
     at: reading.at,
     accuracyM: reading.accuracyM,
+    scatterM,
     reportedMps: reading.reportedMps,
     speedMps,
     accelMps2: last?.speedFirm && isFirm ? (speedMps - last.speedMps) / stepS(last, reading) : 0,

@@ -1,4 +1,5 @@
 import { SPEED_ACCURACY_M } from '../../constants/ride.js';
+import { median } from '../measures/median.js';
 import { isReachable, isSamePlace, missM, nextVelocities, stepS } from './steps.js';
 
 // Scatter is the part of a position's error that is new with each reading, as one sigma on each axis. The stated
@@ -11,8 +12,6 @@ const CAUTION_READINGS = 3;
 // The median miss, in sigmas, of each of `nextVelocities`.
 const MEDIAN_MISSES = [2.4, 4.3];
 const COARSE_SHARE = 0.35;
-
-const median = (values) => [...values].sort((a, b) => a - b)[values.length >> 1];
 
 export const NO_SCATTER = { readings: [], shares: [], share: 0 };
 

@@ -1,8 +1,8 @@
 import { RAD_PER_DEG, travelled } from '../measures/geo.js';
 
 // Nobody brakes or steers the same way for long, so both die away as the prediction runs on.
-export const ACCEL_FADE_S = 3;
-export const TURN_FADE_S = 6;
+export const ACCEL_FADE_S = 7.5;
+export const TURN_FADE_S = 4;
 
 /** What is left of a rate that fades over `fadeS`, with its first and second integrals. */
 export function fading(fadeS, seconds) {

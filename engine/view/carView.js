@@ -1,21 +1,23 @@
-import { PREDICT_MS } from '../../constants/carView.js';
 import { FIX_STALE_MS, HEADING_HOLD_KMH } from '../../constants/ride.js';
 import { KMH_PER_MPS } from '../../constants/units.js';
 import { distanceM } from '../measures/geo.js';
+import { median } from '../measures/median.js';
 import { arcAfter, secondsToStop, standingAt } from './arc.js';
 import { viewpointAt, viewpointRates, planViewpoint, startViewpoint } from './viewpoint.js';
 import { advanceCourse, startCourse } from './course.js';
 import { MARKER_ON_ARC, markerPlace, markerVelocity, planMarker, SLACK_M } from './marker.js';
-import { clamp } from './vector.js';
 
-const PREDICT_S = PREDICT_MS / 1000;
+const FIRST_GAP_S = 1;
+const GAPS_KEPT = 5;
+// How long a prediction outlasts the receiver's usual gap.
+const GRACE_S = 2;
 const COURSE_FORGOTTEN_S = 12;
 const QUIET_MISS_M = 3;
 const SCATTER_SPEED_MPS = 2.5;
 const SHORTEST_BLEND_S = 0.7;
 
 /** `course` is what the fixes say about the ride, and `plan` is how the screen moves from the newest one on. */
-export const NO_VIEW = { fix: null, stepS: Infinity, course: null, plan: null };
+export const NO_VIEW = { fix: null, gapsS: [], course: null, plan: null };
 
 const elapsedS = (plan, now) => Math.max(0, now - plan.since) / 1000;
 
@@ -50,7 +52,7 @@ function sureSpeedKmh(course, fix) {
 function isRolling(view, fix, arc) {
   if (!view.plan) return fix.moving;
   // A second position gives no speed yet, but the marker should not wait for a third.
-  if (fix.speedMps === null) return fix.from !== null && distanceM(fix.from, fix) > 2 * fix.accuracyM;
+  if (fix.speedMps === null) return fix.from !== null && distanceM(fix.from, fix) > fix.accuracyM;
   const brisk = arc.speedMps * KMH_PER_MPS >= HEADING_HOLD_KMH;
   if (view.plan.rolling) return fix.moving || (brisk && !fix.speedMeasured);
   const trusted = fix.speedMeasured || view.course.usualMissM < QUIET_MISS_M;
@@ -58,17 +60,17 @@ function isRolling(view, fix, arc) {
 }
 
 /** The arc from `now` on, with the time for which it may be followed and the time left for corrections. */
-function predict(arc, fix, now) {
+function predict(arc, fix, longestS, now) {
   const ageS = Math.max(0, now - fix.at) / 1000;
-  const limitS = arc.speedMps > 0 ? Math.min(PREDICT_S, secondsToStop(arc)) : 0;
+  const limitS = arc.speedMps > 0 ? Math.min(longestS, secondsToStop(arc)) : 0;
   return {
     arc: arcAhead({ arc, predictS: limitS }, ageS),
     predictS: Math.max(0, limitS - ageS),
-    settleS: PREDICT_S - ageS,
+    settleS: longestS - ageS,
   };
 }
 
-function nextPlan(view, fix, course, blendS, now) {
+function nextPlan(view, fix, course, gapS, now) {
   const rolling = isRolling(view, fix, course.arc);
   const onlyDrift =
     view.plan &&
@@ -79,8 +81,9 @@ function nextPlan(view, fix, course, blendS, now) {
   const drawn = view.plan && drawnAt(view.plan, now);
   const arc = rolling ? course.arc : standingAt(course.arc, drawn?.bearingDeg ?? course.arc.headingDeg);
   const aim = {
-    ...predict(arc, fix, now),
-    blendS,
+    ...predict(arc, fix, gapS + GRACE_S, now),
+    // A correction should be in before the next fix.
+    blendS: Math.max(gapS, SHORTEST_BLEND_S),
     speedKmh: rolling ? sureSpeedKmh(course, fix) : 0,
     speedChangeMps: course.speedChangeMps,
   };
@@ -99,10 +102,9 @@ export function followFix(view, fix, now) {
   if (view.fix && fix.at <= view.fix.at) return view;
   const stepS = view.fix ? (fix.at - view.fix.at) / 1000 : Infinity;
   const afresh = !view.fix || fix.jumped || stepS > COURSE_FORGOTTEN_S;
-  const course = afresh ? startCourse(fix) : advanceCourse(view.course, fix, stepS);
-  // A correction should be in before the next fix. The shorter of two steps leaves out a missed one.
-  const blendS = clamp(Math.min(stepS, view.stepS), SHORTEST_BLEND_S, PREDICT_S);
-  return { fix, stepS, course, plan: nextPlan(view, fix, course, blendS, now) };
+  const course = afresh ? startCourse(fix) : advanceCourse(view.course, fix);
+  const gapsS = afresh ? view.gapsS : [...view.gapsS.slice(1 - GAPS_KEPT), stepS];
+  return { fix, gapsS, course, plan: nextPlan(view, fix, course, median(gapsS) ?? FIRST_GAP_S, now) };
 }
 
 /**

@@ -13,7 +13,7 @@ const OVERSHOOT_KEPT_M = 20;
 const SNAP_M = 500;
 // At a steady speed a correction adds or takes at most this share of it. A real change of speed hides more.
 const EVEN_SHARE = 0.25;
-const CREEP_MPS = 0.7;
+const CREEP_MPS = 1;
 const STOP_SETTLE_S = 2;
 
 export const MARKER_ON_ARC = { along: heldAt(0), across: heldAt(0) };

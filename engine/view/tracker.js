@@ -7,23 +7,25 @@ import { clamp, onMap, relativeTo } from './vector.js';
 
 const POSITION = [1, 0, 0];
 const UNKNOWN_SPEED_SIGMA_MPS = 30;
-const FIRST_ACCEL_SIGMA_MPS2 = 0.5;
+const FIRST_ACCEL_SIGMA_MPS2 = 1;
 const HARDEST_ACCEL_MPS2 = 9;
 const TIGHTEST_TURN_M = 8;
+const SWERVE_MPS = 3;
 
 // At a crawl a fix carries an older heading, even if the receiver gave one.
 const hasFreshHeading = (fix) => fix.headingMeasured && fix.speedMps * KMH_PER_MPS >= HEADING_HOLD_KMH;
 const sidewaysMps2 = (arc) => arc.speedMps * arc.turnDegPerS * RAD_PER_DEG;
 const positionSigmaM = (receiver, fix) =>
-  receiver.scatterM + Math.max(0, fix.accuracyM - SPEED_ACCURACY_M) / 2;
+  receiver.scatterM + receiver.learntShare * fix.scatterM + Math.max(0, fix.accuracyM - SPEED_ACCURACY_M) / 2;
 
 function corrected(arc, fix, along, across) {
   const shift = onMap(arc.headingDeg, along[0], across[0]);
   const place = shifted(arc, shift.east, shift.north);
   const forwardMps = arc.speedMps + along[1];
   const turnedBack = fix.moving && Math.abs(turnDeg(arc.headingDeg, fix.headingDeg ?? arc.headingDeg)) > 90;
+  const setOffAnew = fix.speedMps === null || Math.abs(across[1]) > SWERVE_MPS;
   // Braking that overshoots zero is a stop, not a reversal.
-  if (forwardMps <= 0 && !turnedBack) return standingAt(place, arc.headingDeg);
+  if (forwardMps <= 0 && !turnedBack && !setOffAnew) return standingAt(place, arc.headingDeg);
 
   const speedMps = Math.hypot(forwardMps, across[1]);
   const headingDeg = arc.headingDeg + Math.atan2(across[1], forwardMps) / RAD_PER_DEG;

@@ -4,7 +4,14 @@ import { relativeTo } from '../../engine/view/vector.js';
 import { followFix, NO_VIEW, viewAt } from '../../engine/view/carView.js';
 import { drive } from '../../tools/bench/marker/drive.js';
 import { frames, worstStepShare } from '../../tools/bench/marker/measures.js';
-import { record, road, roundaboutRoad, steadyRoad, townRoad } from '../../tools/bench/marker/rides.js';
+import {
+  record,
+  road,
+  roundaboutRoad,
+  steadyRoad,
+  townRoad,
+  withSlips,
+} from '../../tools/bench/marker/rides.js';
 
 const PHONE = { driftM: 2, scatterM: 0.5, jitterMs: 200, seed: 7 };
 const SCATTERED = { scatterM: 1.5, jitterMs: 200, seed: 8 };
@@ -129,6 +136,24 @@ describe('marker', () => {
     expect(distanceM(viewOf(33_000), viewOf(34_000))).toBeLessThan(0.001);
     expect(viewOf(34_999)).toEqual({ ...viewOf(34_000), stale: false, resting: true });
     expect(viewOf(35_000)).toEqual({ ...viewOf(34_000), stale: true, resting: true });
+  });
+
+  test('is predicted for the usual gap plus 2 s, which one missed fix does not lengthen', () => {
+    const path = steadyRoad(20, 40);
+    const viewOf = drive(record(path, { everyMs: 5000 }).filter(({ at }) => at !== 35_000));
+    expect(distanceM(viewOf(50_000), path.at(40_000))).toBeCloseTo(140, 0);
+  });
+
+  test.each([6, 20])('keeps its pace after a repeated and a skipped position at %d m/s', (speedMps) => {
+    const events = withSlips(record(steadyRoad(speedMps, 59), { reports: false }), 20);
+    const viewOf = drive(events);
+    for (const { at, fix } of [...events.slice(26, 40), ...events.slice(43)])
+      expect(distanceM(viewOf(at), fix)).toBeLessThan(0.5);
+  });
+
+  test('sets off with the second position, whichever way the rider goes', () => {
+    const path = road([{ seconds: 5 }], { speedMps: 10, headingDeg: 180 });
+    expect(distanceM(drive(record(path, { reports: false }))(2000), path.at(2000))).toBeLessThan(3);
   });
 
   test('glides back onto the rider within 3 s of a tunnel', () => {

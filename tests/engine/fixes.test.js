@@ -51,6 +51,25 @@ test('a lone impossible fix is ignored, and three that agree are believed', () =
   expect(moved.fix).toMatchObject({ at: 3000, jumped: true, from: null });
 });
 
+test('an accuracy of 0 is unknown, and a position off the globe is ignored', () => {
+  expect(eachSecond([east(0, { accuracyM: 0 })]).fix.accuracyM).toBe(100);
+  expect(
+    eachSecond([
+      { lat: 91, lon: 8, accuracyM: 5 },
+      { lat: 50, lon: NaN, accuracyM: 5 },
+    ]).fix,
+  ).toBeNull();
+});
+
+test('a reported speed of over 400 km/h is unknown, even in a first fix', () => {
+  expect(speedKmhAt(eachSecond([east(0, { speedMps: 112 })]), 0)).toBeNull();
+  expect(speedKmhAt(eachSecond([east(0, { speedMps: 110 })]), 0)).toBeCloseTo(396);
+});
+
+test('a first fix that reports 0 shows 0', () => {
+  expect(speedKmhAt(eachSecond([east(0, { speedMps: 0 })]), 0)).toBe(0);
+});
+
 test('a repeated or older fix is ignored', () => {
   const motion = eachSecond([east(0), east(20)]);
   expect(takeFix(motion, east(25), 1000)).toBe(motion);
