@@ -135,12 +135,12 @@ test('the same turn counts down in dist frames, unless that feed is off', async 
 test('switching a feed off clears what it showed, once', async () => {
   const ride = await simulate({ cameras: [camera(north(400))] });
   await ride.play([...fixesAlong([[0, 40, 2]]), navigation(2000, SPEC_SENTENCE)]);
-  await ride.setFeeds(5000, { distance: false });
-  await ride.setFeeds(8000, { turns: false, cameras: false });
+  await ride.setFeeds(4000, { distance: false });
+  await ride.setFeeds(6000, { turns: false, cameras: false });
   await ride.until(20_000);
   expect(
     ride.lines
-      .filter(({ at, frame }) => at >= 5000 && frame && frame.t !== 'speed')
+      .filter(({ at, frame }) => at >= 4000 && frame && frame.t !== 'speed')
       .map(({ frame }) => [frame.t, frame.data]),
   ).toEqual([
     ['dist', { distanceM: null }],

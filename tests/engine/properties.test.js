@@ -110,6 +110,10 @@ test('over any ride the rate limits and feed switches hold, and the dashboard en
       await ride.until(at + 25_000);
       // It may be resting from a dashboard that took no data.
       if (ride.state().link.status !== 'Connected') await ride.until(at + 150_000);
+      // With no fix an alert goes on counting down, and the dashboard is always a frame behind it.
+      const stoppedAt = ride.time.nowMs;
+      for (let second = 1; second <= 10; second++)
+        await ride.act(stoppedAt + second * 1000, () => perform.fix(0, 0, 5));
 
       const frames = ride.lines.filter(({ frame }) => frame);
       expect(breaches).toEqual([]);
