@@ -1,5 +1,3 @@
-export const PREDICT_MS = 3000;
-
 export const ROAD_AHEAD_DP = 480;
 export const ROAD_AHEAD_S = 30;
 export const LEAST_ROAD_AHEAD_M = 480;
