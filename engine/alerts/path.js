@@ -17,10 +17,15 @@ const DOWN_THE_ROAD = { baseM: 15, errors: 1, spreadDeg: 1, aheadS: 0, leastM: I
 const ABOUT_TO_REACH = { baseM: 7, errors: 2, spreadDeg: 0, aheadS: 4, leastM: 40 };
 // Once a place is in a corridor it takes a clear turn to say otherwise, or noise would make red flicker.
 const HOLD_WIDENING = 1.6;
+const DRIFT_MPS = 4;
 const STEADYING = { share: 0.25, turnDeg: 12 };
 
 // An unknown speed is no reason to stay silent.
 export const isStanding = (rider) => !rider.moving && rider.speedMps !== null;
+
+/** With no measured speed, a position that wanders at a stop looks like a crawl in any direction. */
+export const mayBeDrifting = ({ speedMeasured, speedMps }) =>
+  !speedMeasured && speedMps !== null && speedMps < DRIFT_MPS;
 
 export const isBehind = (rider, place) =>
   rider.headingDeg !== null && Math.abs(turnDeg(rider.headingDeg, bearingDeg(rider, place))) > 90;

@@ -1,5 +1,7 @@
+import { ALERT_PASS_M } from '../../constants/ride.js';
 import { bearingDeg, distanceM, RAD_PER_DEG, travelled, turnDeg } from '../measures/geo.js';
 import { pointOfSpot, spotAfter, toGoM } from './roads.js';
+import { sectionAhead } from './sections.js';
 import { riderSpot } from './sighting.js';
 import { newWatch, raisedWatch, unwatched } from './watches.js';
 
@@ -31,14 +33,27 @@ function reckonRider(goal, fix, metres, isKnownOnRoad) {
   return { rider: { ...fix, ...point, from: null }, wayM, spot: null };
 }
 
+/** As `reckonRider`, but on from a camera into the section that starts there, which is then the `section`. */
+function reckonOnward(watch, fix, metres) {
+  const { place, section, live } = watch;
+  const first = reckonRider(section ?? place, fix, metres, live);
+  const hasPassed =
+    live && metres >= first.wayM && (first.spot || distanceM(first.rider, place) <= ALERT_PASS_M);
+  const onward = !section && hasPassed && sectionAhead(place, first.rider);
+  if (!onward) return { ...first, section: null };
+  const atStart = { ...fix, ...onward.start, headingDeg: onward.setsOffDeg };
+  const second = reckonRider(onward, atStart, metres - first.wayM, true);
+  return { ...second, wayM: first.wayM + second.wayM, section: onward };
+}
+
 function reckonWatch(watch, fix, seconds, rangeM) {
   if (watch.muted) return watch;
-  const goal = watch.section ?? watch.place;
   const metres = reckonedM(fix, seconds);
-  const { rider, wayM, spot } = reckonRider(goal, fix, metres, watch.live);
+  const { rider, wayM, spot, section } = reckonOnward(watch, fix, metres);
   const isOverdue = seconds >= Math.min(LONGEST_BLIND_S, wayM / speedOf(fix) + OVERDUE_S);
   if (isOverdue) return { ...watch, live: false };
-  if (watch.live) return { ...watch, distanceM: distanceM(rider, goal), spot };
+  const goal = section ?? watch.section ?? watch.place;
+  if (watch.live) return { ...watch, distanceM: distanceM(rider, goal), spot, reckonedSection: section };
   return (metres > 0 && metres < wayM && raisedWatch(watch, rider, null, rangeM)) || watch;
 }
 

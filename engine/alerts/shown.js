@@ -12,7 +12,9 @@ export function isOverLimit(speedKmh, limitKmh, { units, overspeedMarginPct }) {
   );
 }
 
-function alertOf({ place, section, spot, onWay, isSure, distanceM }, speedKmh, settings) {
+function alertOf(watch, speedKmh, settings) {
+  const { place, spot, onWay, isSure, distanceM } = watch;
+  const section = watch.section ?? watch.reckonedSection;
   return {
     id: place.id,
     kind: place.kind,

@@ -1,7 +1,7 @@
 import { ALERT_PASS_M, ALERT_REARM_M } from '../../constants/ride.js';
 import { distanceM, nearestOnPath } from '../measures/geo.js';
-import { isBehind, isStanding } from './path.js';
-import { enterSection, followSection } from './sections.js';
+import { isBehind, isStanding, mayBeDrifting } from './path.js';
+import { enterSection, followSection, isNearSection } from './sections.js';
 import { sight } from './sighting.js';
 
 // A watch follows one place from its trigger until it is re-armed.
@@ -10,6 +10,8 @@ const MOVED_AWAY_M = 15;
 // So that an alert raised at the very edge of the alert distance does not blink.
 const BEYOND_RANGE_M = 100;
 const FIXES_TO_LEAVE_ROAD = 3;
+// How far a position at rest may wander, in times its stated error.
+const DRIFT_ERRORS = 5;
 export const BEING_REPORTED_M = 100;
 
 export const newWatch = (place) => ({
@@ -22,6 +24,8 @@ export const newWatch = (place) => ({
   spot: null,
   strayFixes: 0,
   section: null,
+  reckonedSection: null,
+  wasInSection: false,
   wasRaised: false,
   counted: false,
   muted: false,
@@ -37,6 +41,7 @@ function staysUp(watch, fix, rangeM) {
   if (watch.spot) return true;
   if (metres > rangeM + BEYOND_RANGE_M) return false;
   if (isStanding(fix)) return true;
+  if (mayBeDrifting(fix) && metres - watch.nearestM <= DRIFT_ERRORS * fix.accuracyM) return true;
   const hasLeftIt = watch.counted || metres - watch.nearestM > Math.max(MOVED_AWAY_M, fix.accuracyM);
   if (isBehind(fix, place) && hasLeftIt) return false;
   return !place.roads || watch.strayFixes < FIXES_TO_LEAVE_ROAD;
@@ -61,21 +66,25 @@ function follow(before, fix, { previous, rangeM, mayRaise }) {
     distanceM: metres,
     nearestM: wasLive ? Math.min(before.nearestM, metres) : metres,
     section: null,
+    reckonedSection: null,
     spot,
     onWay,
     isSure,
     strayFixes: spot || raises ? 0 : before.strayFixes + Number(!isStanding(fix)),
-    counted: before.counted || cameClose(fix, place),
+    counted: before.counted || (before.wasRaised && cameClose(fix, place)),
   };
   watch.live = wasLive
     ? staysUp(watch, fix, rangeM)
-    : raises && mayRaise && !isStanding(fix) && metres <= rangeM;
+    : raises && mayRaise && metres <= rangeM && !isStanding(fix) && !(watch.counted && mayBeDrifting(fix));
   if (watch.live) return watch;
-  const entered = wasLive && watch.counted && enterSection(watch, fix);
+  const entered =
+    (watch.wasRaised || watch.wasInSection) &&
+    enterSection(watch, fix, wasLive && watch.counted, before.reckonedSection);
   if (entered) return entered;
   const isRearmed =
     metres > Math.max(ALERT_REARM_M, rangeM) && watch.counted === before.counted && !watch.toneDue;
-  return isRearmed ? null : watch;
+  if (!isRearmed) return watch;
+  return watch.wasInSection && isNearSection(place, fix) ? { ...newWatch(place), wasInSection: true } : null;
 }
 
 /** A watch for the place if this position raises it, or else null. */

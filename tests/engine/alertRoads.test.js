@@ -1,14 +1,5 @@
-import { encodeRoad } from '../../engine/places/roadCode.js';
+import { firstAlert, isEverRed, lastAlert, onRoad, road } from '../support/alerts.js';
 import { camera, fixesAlong, north, replay, shownIds } from '../support/rides.js';
-
-/** Points are [northM, eastM]. */
-const road = (...points) => encodeRoad(points.map((point) => north(...point)));
-const onRoad = (northM, eastM = 0, rest) =>
-  camera(north(northM, eastM), { roads: [road([northM - 2200, eastM], [northM, eastM])], ...rest });
-const firstAlert = (log) => log.frames('alert')[0];
-const lastAlert = (log) => log.frames('alert').at(-1);
-const isEverRed = (log) =>
-  log.frames('alert').some(({ overspeed }) => overspeed) || log.tones('overspeed').length > 0;
 
 describe('a camera with roads', () => {
   test.each([500, 2000])(
@@ -282,74 +273,5 @@ describe('with no fix', () => {
       ['cam', 'clear'],
       1,
     ]);
-  });
-});
-
-describe('an average-speed section', () => {
-  const BEND = [
-    [600, 0],
-    [10_600, 0],
-    [10_600, 2000],
-  ];
-  const start = (...points) =>
-    onRoad(600, 0, { type: 'average', speedLimitKmh: 80, sections: [road(...points)] });
-  const THROUGH = [
-    [0, 72, 530],
-    [90, 72, 110],
-  ];
-
-  test.each([
-    ['its road', BEND],
-    ['only its ends', [BEND[0], BEND[2]]],
-  ])('described by %s stays up to its end, with one tone', async (_name, points) => {
-    const log = await replay({ cameras: [start(...points)], events: fixesAlong(THROUGH) });
-    expect([shownIds(log), log.tones('alert').length]).toEqual([['cam', 'clear'], 1]);
-    expect(log.frames('alert').find(({ at }) => at >= 580_000)).toMatchObject({
-      distanceM: expect.closeTo(1000, -2),
-      speedLimitKmh: 80,
-    });
-    expect(lastAlert(log).at).toBeCloseTo(630_500, -3.5);
-  });
-
-  test('turns red anywhere in it', async () => {
-    const log = await replay({
-      cameras: [start(...BEND)],
-      events: fixesAlong([
-        [0, 75, 100],
-        [0, 90, 10],
-      ]),
-    });
-    expect(log.tones('overspeed')[0]).toBeCloseTo(101_000, -3.5);
-  });
-
-  test('ends when the rider leaves it', async () => {
-    const log = await replay({
-      cameras: [start(...BEND)],
-      events: fixesAlong([
-        [0, 72, 100],
-        [90, 72, 30],
-      ]),
-    });
-    expect(lastAlert(log)).toEqual({ at: expect.closeTo(105_000, -3.5), clear: true });
-  });
-
-  test('is not entered by a rider who passes its first camera the other way', async () => {
-    const log = await replay({
-      cameras: [start([600, 0], [0, 0], [-3000, 100])],
-      events: fixesAlong([[0, 72, 60]]),
-    });
-    expect(lastAlert(log)).toEqual({ at: expect.closeTo(30_500, -3.5), clear: true });
-  });
-
-  test('shows again after a long tunnel in it', async () => {
-    const log = await replay({
-      cameras: [start(...BEND)],
-      events: fixesAlong([
-        [0, 72, 50],
-        [0, 72, 320, 'tunnel'],
-        [0, 72, 10],
-      ]),
-    });
-    expect([shownIds(log), log.tones('alert').length]).toEqual([['cam', 'clear', 'cam'], 1]);
   });
 });

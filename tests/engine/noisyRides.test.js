@@ -1,6 +1,7 @@
 import { shifted } from '../../engine/measures/geo.js';
 import { randomSource } from '../../tools/bench/random.js';
-import { camera, fixesAlong, north, replay } from '../support/rides.js';
+import { onRoad, road } from '../support/alerts.js';
+import { camera, fixesAlong, north, replay, shownIds } from '../support/rides.js';
 
 const SEEDS = [1, 2, 3, 4, 5, 6];
 const RIDES = {
@@ -64,4 +65,37 @@ test('at a red light, drifting fixes with no speed read 0 within ten seconds', a
     const speeds = (await replay({ events })).frames('speed').filter(({ at }) => at >= 30_000);
     expect(new Set(speeds.map(({ value }) => value))).toEqual(new Set([0]));
   }
+});
+
+describe('a position that wanders at a stop, with no speed reported', () => {
+  /** Rides north to 400 m, stands for two minutes within about 12 m of there, and rides on. */
+  function withWanderingStop(seed) {
+    const random = randomSource(seed);
+    let [eastM, northM] = [0, 0];
+    const legs = [
+      [0, 36, 40],
+      [0, 0, 120],
+      [0, 36, 10],
+    ];
+    return fixesAlong(legs).map(({ at, fix }) => {
+      const phase = at / 4000 + seed;
+      if (fix.speedMps === 0)
+        [eastM, northM] = [
+          eastM + 1.5 * Math.cos(phase),
+          northM + 2.5 * Math.sin(phase) + random.normal(0.2),
+        ];
+      return { at, fix: { ...shifted(fix, eastM, northM), accuracyM: 5 } };
+    });
+  }
+  const section = onRoad(100, 0, { type: 'average', sections: [road([100, 0], [2000, 0], [4000, 100])] });
+
+  test.each([
+    ['keeps an alert ahead up', camera(north(600)), ['cam']],
+    ['keeps one with roads up', onRoad(600), ['cam']],
+    ['keeps a section up', section, ['cam']],
+    ['does not bring back one just passed', camera(north(340)), ['cam', 'clear']],
+  ])('%s', async (_name, record, shown) => {
+    for (const seed of SEEDS)
+      expect(shownIds(await replay({ cameras: [record], events: withWanderingStop(seed) }))).toEqual(shown);
+  });
 });

@@ -1,3 +1,5 @@
+import { distanceM } from '../../engine/measures/geo.js';
+import { decodeRoad } from '../../engine/places/roadCode.js';
 import { convert } from '../../tools/cameras/convert.js';
 import { overpassSource } from '../../tools/cameras/osm/source.js';
 import { north } from './rides.js';
@@ -35,3 +37,33 @@ export const enforcement = (tags, roles) => [
 
 export const camerasOf = async (...elements) =>
   (await convert(overpassSource({ elements: elements.flat() }))).cameras;
+
+/** Points every 100 m, northward or southward. */
+export const line = (fromM, toM, eastM = 0) =>
+  Array.from({ length: Math.abs(toM - fromM) / 100 + 1 }, (_, step) => [
+    fromM + Math.sign(toM - fromM) * step * 100,
+    eastM,
+  ]);
+
+export const across = (northM, fromM, toM) => line(fromM, toM).map(([eastM]) => [northM, eastM]);
+
+/** How far from the camera its roads begin to the south, north, west and east. */
+export function spans({ roads, ...camera }) {
+  const points = roads.flatMap(decodeRoad);
+  const furthest = (key, sign) =>
+    Math.round(
+      Math.max(
+        0,
+        ...points.map(
+          (point) =>
+            sign * Math.sign(point[key] - camera[key]) * distanceM(camera, { ...camera, [key]: point[key] }),
+        ),
+      ) / 10,
+    ) * 10;
+  return {
+    south: furthest('lat', -1),
+    north: furthest('lat', 1),
+    west: furthest('lon', -1),
+    east: furthest('lon', 1),
+  };
+}

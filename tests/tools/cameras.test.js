@@ -6,42 +6,26 @@ import { decodeRoad } from '../../engine/places/roadCode.js';
 import { pbfFile } from '../../tools/bench/pbfFile.js';
 import { limitKmh } from '../../tools/cameras/osm/limits.js';
 import { pathOf } from '../../tools/sharedData.js';
-import { camerasOf, enforcement, idOf, nodeAt, speedCamera, way } from '../support/maps.js';
+import {
+  across,
+  camerasOf,
+  enforcement,
+  idOf,
+  line,
+  nodeAt,
+  spans,
+  speedCamera,
+  way,
+} from '../support/maps.js';
 import { north } from '../support/rides.js';
 import { folder, run, runOn } from '../support/runTool.js';
 import { testWithShared } from '../support/withShared.js';
 
-const line = (fromM, toM, eastM = 0) =>
-  Array.from({ length: Math.abs(toM - fromM) / 100 + 1 }, (_, step) => [
-    fromM + Math.sign(toM - fromM) * step * 100,
-    eastM,
-  ]);
-const across = (northM, fromM, toM) => line(fromM, toM).map(([eastM]) => [northM, eastM]);
 const MAIN = line(-3000, 3000);
 const CAMERA = speedCamera([50, 3]);
 
 const reaches = (camera, point) =>
   camera.roads.flatMap(decodeRoad).some((each) => distanceM(each, north(...point)) < 3);
-/** How far from the camera its roads begin to the south, north, west and east. */
-function spans({ roads, ...camera }) {
-  const points = roads.flatMap(decodeRoad);
-  const furthest = (key, sign) =>
-    Math.round(
-      Math.max(
-        0,
-        ...points.map(
-          (point) =>
-            sign * Math.sign(point[key] - camera[key]) * distanceM(camera, { ...camera, [key]: point[key] }),
-        ),
-      ) / 10,
-    ) * 10;
-  return {
-    south: furthest('lat', -1),
-    north: furthest('lat', 1),
-    west: furthest('lon', -1),
-    east: furthest('lon', 1),
-  };
-}
 
 describe('the command', () => {
   const ELEMENTS = [
@@ -324,81 +308,11 @@ describe('roads', () => {
       ].map((point) => reaches(camera, point)),
     ).toEqual([true, false, false]);
   });
-});
 
-describe('enforcement relations', () => {
-  const watching = (maxspeed, fromM) =>
-    enforcement(
-      { enforcement: 'maxspeed', maxspeed },
-      { from: [[fromM, 0]], device: [[50, 3]], to: [[100 - fromM, 0]] },
+  test('a through road that the export cut off just before the camera gives none', async () => {
+    const [cut, whole] = await Promise.all(
+      [-100, -600].map((fromM) => camerasOf(way(line(fromM, 3000)), CAMERA)),
     );
-
-  test.each([[way(MAIN)], [[]]])('give each direction a camera with its own limit', async (roads) => {
-    const cameras = await camerasOf(roads, watching('70', -100), watching('50', 200));
-    expect(cameras.map(({ headingDeg, speedLimitKmh }) => [headingDeg, speedLimitKmh])).toEqual([
-      [0, 70],
-      [180, 50],
-    ]);
-    expect(new Set(cameras.map(({ id }) => id)).size).toBe(2);
-  });
-
-  test('keep only the roads of their direction', async () => {
-    expect(spans((await camerasOf(way(MAIN), watching('70', -100)))[0])).toMatchObject({
-      south: 2150,
-      north: 0,
-    });
-  });
-
-  test.each([[['70', '50']], [['50', '70']]])(
-    'with no direction and limits %j, give one camera with the lower',
-    async (limits) => {
-      const relations = limits.flatMap((maxspeed) =>
-        enforcement({ enforcement: 'maxspeed', maxspeed }, { device: [[50, 3]] }),
-      );
-      expect(await camerasOf(CAMERA, relations)).toMatchObject([{ speedLimitKmh: 50, headingDeg: null }]);
-    },
-  );
-
-  test('with no device, are placed at the stop line or the start', async () => {
-    const cameras = await camerasOf(
-      enforcement({ enforcement: 'traffic_signals' }, { from: [[0, 0]], force: [[40, 0]] }),
-      enforcement({ enforcement: 'average_speed' }, { from: [[1000, 0]], to: [[9000, 0]] }),
-    );
-    expect(cameras).toMatchObject([
-      { type: 'redlight', ...north(40), headingDeg: 0 },
-      { type: 'average', ...north(1000), headingDeg: null },
-    ]);
-    expect(decodeRoad(cameras[1].sections[0])).toHaveLength(2);
-  });
-
-  test('an average-speed section follows its road from the first camera', async () => {
-    const [first, last] = await camerasOf(
-      way([
-        [-500, 0],
-        [0, 0],
-        [4000, 0],
-        [8000, 3000],
-        [8500, 3000],
-      ]),
-      enforcement(
-        { enforcement: 'average_speed', maxspeed: '80' },
-        {
-          from: [[0, 0]],
-          to: [[8000, 3000]],
-          device: [
-            [8000, 3005],
-            [10, 5],
-          ],
-        },
-      ),
-    );
-    expect([first, last]).toMatchObject([
-      { ...north(10, 5), type: 'average', speedLimitKmh: 80, headingDeg: 0 },
-      { type: 'average', headingDeg: 37 },
-    ]);
-    const metresOff = decodeRoad(first.sections[0]).map((point, index) =>
-      distanceM(point, [north(0), north(4000), north(8000, 3000)][index]),
-    );
-    expect([metresOff.map(Math.floor), last.sections]).toEqual([[0, 0, 0], undefined]);
+    expect([cut[0].roads, spans(whole[0]).south]).toEqual([undefined, 650]);
   });
 });

@@ -9,8 +9,10 @@ import { taggedLimitKmh } from './limits.js';
  * @property {number} lon
  * @property {string} type A camera type.
  * @property {?number} speedLimitKmh
- * @property {?{from: object, to: object, wayIds: number[]}} course The nodes that watched traffic goes between.
- * @property {boolean} startsSection The course is an average-speed section that begins here.
+ * @property {?Course} course The way of the watched traffic, when only one is watched.
+ * @property {Course[]} sections The average-speed sections that begin here.
+ *
+ * @typedef {{from: object, to: object, wayIds: number[]}} Course The nodes that traffic goes between.
  */
 
 const TYPE_OF_ENFORCEMENT = [
@@ -30,18 +32,39 @@ function typeOf(tags) {
   return type === 'fixed' && tags['camera:type'] === 'mobile' ? 'mobile' : type;
 }
 
-const siteAt = ({ id, lat, lon }, tags, course = null, startsSection = false) => ({
+const siteAt = ({ id, lat, lon }, tags, course = null, sections = []) => ({
   id,
   lat,
   lon,
   type: typeOf(tags),
   speedLimitKmh: taggedLimitKmh(tags),
   course,
-  startsSection,
+  sections,
 });
 
 const refsOf = ({ members }, type, role) =>
   members.filter((member) => member.type === type && member.role === role).map(({ ref }) => ref);
+
+const byDistance = (point, nodes) => [...nodes].sort((a, b) => distanceM(point, a) - distanceM(point, b));
+
+/** With no `from`, a section may be ridden from the devices at either end, or at the one that is not its `to`. */
+function outerDevices(devices, tos) {
+  const spanM = (device) => distanceM(device, byDistance(device, tos.length > 0 ? tos : devices).at(-1));
+  const longestM = Math.max(...devices.map(spanM));
+  return devices.filter((device) => spanM(device) > Math.max(AT_START_M, longestM - AT_START_M));
+}
+
+/** Each section of an average-speed relation: its `course`, and the node that is its first camera. */
+function sectionsOf({ devices, froms, tos, wayIds }) {
+  return (froms.length > 0 ? froms : outerDevices(devices, tos)).map((from) => {
+    const [nearest] = byDistance(from, devices);
+    const to = byDistance(from, tos.length > 0 ? tos : devices).at(-1);
+    return {
+      start: nearest && distanceM(from, nearest) <= AT_START_M ? nearest : from,
+      course: to && distanceM(from, to) > AT_START_M ? { from, to, wayIds } : null,
+    };
+  });
+}
 
 /** A relation often holds the limit and the kind, and its device only the position. */
 function sitesOfRelation(relation, nodes) {
@@ -50,24 +73,21 @@ function sitesOfRelation(relation, nodes) {
       .map((ref) => nodes.get(ref))
       .filter(isPlaced),
   );
-  const isSection = enforcedType(relation.tags) === 'average';
+  const wayIds = refsOf(relation, 'way', 'section');
+  const sections =
+    enforcedType(relation.tags) === 'average' ? sectionsOf({ devices, froms, tos, wayIds }) : [];
   const [from] = froms.length === 1 ? froms : [];
   const [to] = tos.length === 1 ? tos : [];
-  const byDistance = from ? [...devices].sort((a, b) => distanceM(from, a) - distanceM(from, b)) : [];
-  const start =
-    isSection &&
-    from &&
-    (byDistance[0] && distanceM(from, byDistance[0]) <= AT_START_M ? byDistance[0] : from);
-  const standIns = [forces, froms, tos].find((some) => some.length > 0) ?? [];
-  const places = new Set([start, ...(devices.length > 0 || start ? devices : standIns)].filter(Boolean));
+  const marked = [...sections.map(({ start }) => start), ...devices];
+  const places = new Set([marked, forces, froms, tos].find((some) => some.length > 0));
 
   return [...places].map((place) => {
-    const end = to ?? (isSection ? byDistance.at(-1) : place);
-    const course =
-      from && end && end !== from ? { from, to: end, wayIds: refsOf(relation, 'way', 'section') } : null;
+    const end = to ?? sections[0]?.course?.to ?? place;
+    const course = from && end !== from ? { from, to: end, wayIds } : null;
     const { enforcement } = relation.tags;
     const tags = { ...relation.tags, ...place.tags, enforcement };
-    const site = siteAt(place, tags, course, course !== null && place === start);
+    const begun = sections.flatMap((section) => (section.start === place && section.course) || []);
+    const site = siteAt(place, tags, course, begun);
     return { ...site, speedLimitKmh: taggedLimitKmh(relation.tags) ?? site.speedLimitKmh };
   });
 }

@@ -3,6 +3,7 @@ import { ALERT_DISTANCE_M } from '../../../constants/settings.js';
 import { distanceM } from '../../../engine/measures/geo.js';
 import { encodeRoad } from '../../../engine/places/roadCode.js';
 import { MINOR_RANK } from '../osm/ways.js';
+import { isSameEdge } from './network.js';
 import { simplified } from './simplify.js';
 import { leadsOn } from './wayOn.js';
 
@@ -14,9 +15,13 @@ const MOST_CHARS = 6000;
 // At the limit. A rider who turns in further away, and has to speed up again, still gets 10 s of warning.
 const SIDE_STREET_S = 8.3;
 const DRIVEWAY_M = 100;
+// A through road that stops dead this near, at its limit, was cut off by the export.
+const CUT_OFF = { withinS: 20, leastRank: 4 };
+
+const startsAtCamera = (network, { edge, foot }) => distanceM(network.pointOf(edge.from), foot) <= 0.01;
 
 /** The tree of nodes upstream of the candidates: each has its `point`, the branch `onward`, and its `feeders`. */
-function traceUpstream(network, camera, candidates) {
+function traceUpstream(network, camera, candidates, route) {
   // The roads that simply lead there claim their nodes before any side street does.
   const queue = new TinyQueue([], (a, b) => a.isSide - b.isSide || a.seconds - b.seconds);
   const branches = [];
@@ -51,7 +56,7 @@ function traceUpstream(network, camera, candidates) {
 
   for (const { edge, foot } of candidates) {
     // Where the camera is at a node, the edge that arrives there says it all.
-    if (distanceM(network.pointOf(edge.from), foot) > 0.01)
+    if (!startsAtCamera(network, { edge, foot }))
       reachBack(
         { point: foot, metres: 0, seconds: 0, exit: null, isMinor: edge.way.rank === MINOR_RANK },
         edge,
@@ -69,7 +74,8 @@ function traceUpstream(network, camera, candidates) {
     if (distanceM(camera, branch.point) >= REACH_M) continue;
     for (const feeder of network.edgesIn(edge.from)) {
       if (feeder.from === edge.to) continue;
-      const isSide = !leadsOn(network, feeder, edge, branch.exit);
+      const isWatched = route.some((each) => isSameEdge(each, feeder));
+      const isSide = !isWatched && !leadsOn(network, feeder, edge, branch.exit);
       // Few leave a greater road for a lesser one, and all the others on it would be warned for nothing.
       if (!isSide || feeder.way.rank >= edge.way.rank) reachBack(branch, feeder, branch.isSide || isSide);
     }
@@ -77,11 +83,25 @@ function traceUpstream(network, camera, candidates) {
   return branches;
 }
 
-/** The `roads` of a camera record: each runs from a loose end or a fork to the next fork, or to the camera. */
-export function approachRoads(network, camera, candidates) {
+function isCutOff(network, candidates, branches) {
+  const comesFromNowhere = ({ edge }) =>
+    edge.way.rank <= CUT_OFF.leastRank && network.stretchesAt(edge.from).length === 1;
+  const near = branches.filter(
+    ({ isSide, isCut, seconds }) => !isSide && !isCut && seconds < CUT_OFF.withinS,
+  );
+  return [...near, ...candidates.filter((each) => startsAtCamera(network, each))].some(comesFromNowhere);
+}
+
+/**
+ * The `roads` of a camera record: each runs from a loose end or a fork to the next fork, or to the camera. Traffic
+ * is known to take the edges of `route`. With a piece missing there are none, since they would delay the warning.
+ */
+export function approachRoads(network, camera, candidates, route) {
+  const branches = traceUpstream(network, camera, candidates, route);
+  if (isCutOff(network, candidates, branches)) return [];
   const roads = [];
   let chars = 0;
-  for (const last of traceUpstream(network, camera, candidates)) {
+  for (const last of branches) {
     if (last.onward.feeders?.length === 1) continue;
     const points = [last.onward.point, last.point];
     for (let branch = last; branch.feeders.length === 1; [branch] = branch.feeders)

@@ -19,7 +19,7 @@ const SAME_DIRECTION_DEG = 25;
 const ONCOMING_DEG = 135;
 const SAME_SPOT_M = 0.01;
 
-/** For each of `sites`, every stretch of road that comes close to it, nearest first. */
+/** A function that gives, for any of `sites`, every stretch of road that comes close to it, nearest first. */
 export function roadsBeside(network, sites) {
   const index = new Flatbush(sites.length);
   for (const { lat, lon } of sites) {
@@ -50,7 +50,8 @@ export function roadsBeside(network, sites) {
       );
     }
   }
-  return found.map((candidates) => candidates.sort((a, b) => a.awayM - b.awayM));
+  const byId = new Map(sites.map(({ id }, hit) => [id, found[hit].sort((a, b) => a.awayM - b.awayM)]));
+  return ({ id }) => byId.get(id);
 }
 
 const isStreet = ({ edge }) => edge.way.rank < MINOR_RANK;

@@ -16,6 +16,8 @@ import { indexIn } from '../osm/nearWays.js';
 
 const NONE = -1;
 
+export const isSameEdge = (a, b) => a.from === b.from && a.to === b.to;
+
 /** Roads as a graph, from what `waysAround` gives. It is kept in typed arrays, and makes each Edge when asked. */
 export function createNetwork({ ways, ids, lats, lons }) {
   const capacity = ways.reduce((sum, { refs }) => sum + refs.length, 0);

@@ -1,4 +1,5 @@
 import { bearingDeg, turnDeg } from '../../../engine/measures/geo.js';
+import { isSameEdge } from './network.js';
 
 // How unlikely a way on is, in units of a right-angle turn.
 const RIGHT_ANGLE_DEG = 90;
@@ -25,8 +26,6 @@ function isLikeliest(edge, onward, others) {
   const lead = Math.min(...others.map((other) => turnCost(edge, other))) - turnCost(edge, onward);
   return lead >= (bendDeg(edge, onward) <= FORK_DEG ? -LEAD.atFork : LEAD.roundCorner);
 }
-
-const isSameEdge = (a, b) => a.from === b.from && a.to === b.to;
 
 function ringFrom(network, node) {
   const nodes = new Set([node]);

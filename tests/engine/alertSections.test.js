@@ -1,0 +1,117 @@
+import { isEverRed, lastAlert, onRoad, road } from '../support/alerts.js';
+import { fixesAlong, replay, shownIds } from '../support/rides.js';
+
+describe('an average-speed section', () => {
+  const BEND = [
+    [600, 0],
+    [10_600, 0],
+    [10_600, 2000],
+  ];
+  const start = (...points) =>
+    onRoad(600, 0, { type: 'average', speedLimitKmh: 80, sections: [road(...points)] });
+  const THROUGH = [
+    [0, 72, 530],
+    [90, 72, 110],
+  ];
+
+  test.each([
+    ['its road', BEND],
+    ['only its ends', [BEND[0], BEND[2]]],
+  ])('described by %s stays up to its end, with one tone', async (_name, points) => {
+    const log = await replay({ cameras: [start(...points)], events: fixesAlong(THROUGH) });
+    expect([shownIds(log), log.tones('alert').length]).toEqual([['cam', 'clear'], 1]);
+    expect(log.frames('alert').find(({ at }) => at >= 580_000)).toMatchObject({
+      distanceM: expect.closeTo(1000, -2),
+      speedLimitKmh: 80,
+    });
+    expect(lastAlert(log).at).toBeCloseTo(630_500, -3.5);
+  });
+
+  test('turns red anywhere in it', async () => {
+    const log = await replay({
+      cameras: [start(...BEND)],
+      events: fixesAlong([
+        [0, 75, 100],
+        [0, 90, 10],
+      ]),
+    });
+    expect(log.tones('overspeed')[0]).toBeCloseTo(101_000, -3.5);
+  });
+
+  test('ends when the rider leaves it', async () => {
+    const log = await replay({
+      cameras: [start(...BEND)],
+      events: fixesAlong([
+        [0, 72, 100],
+        [90, 72, 30],
+      ]),
+    });
+    expect(lastAlert(log)).toEqual({ at: expect.closeTo(105_000, -3.5), clear: true });
+  });
+
+  test('is not entered by a rider who passes its first camera the other way', async () => {
+    const log = await replay({
+      cameras: [start([600, 0], [0, 0], [-3000, 100])],
+      events: fixesAlong([[0, 72, 60]]),
+    });
+    expect(lastAlert(log)).toEqual({ at: expect.closeTo(30_500, -3.5), clear: true });
+  });
+
+  test('shows again after a long tunnel in it', async () => {
+    const log = await replay({
+      cameras: [start(...BEND)],
+      events: fixesAlong([
+        [0, 72, 50],
+        [0, 72, 320, 'tunnel'],
+        [0, 72, 10],
+      ]),
+    });
+    expect([shownIds(log), log.tones('alert').length]).toEqual([['cam', 'clear', 'cam'], 1]);
+  });
+
+  test.each([
+    ['its road', BEND],
+    ['only its ends', [BEND[0], BEND[2]]],
+  ])('described by %s, and begun in a tunnel, stays up through it and after it', async (_name, points) => {
+    const log = await replay({
+      cameras: [start(...points)],
+      events: fixesAlong([
+        [0, 72, 10],
+        [0, 72, 80, 'tunnel'],
+        [0, 95, 10],
+      ]),
+    });
+    expect([shownIds(log), log.tones('alert').length]).toEqual([['cam'], 1]);
+    expect(log.frames('alert').find(({ at }) => at >= 80_000).distanceM).toBeGreaterThan(9000);
+    expect(lastAlert(log)).toMatchObject({ speedLimitKmh: 80, overspeed: true });
+  });
+
+  test('shows again after a service area, with no second tone', async () => {
+    const log = await replay({
+      cameras: [start(...BEND)],
+      events: fixesAlong([
+        [0, 72, 200],
+        [90, 36, 20],
+        [0, 36, 30],
+        [270, 36, 20],
+        [0, 72, 20],
+      ]),
+    });
+    expect([shownIds(log), log.tones('alert').length]).toEqual([['cam', 'clear', 'cam'], 1]);
+  });
+
+  test('with only its ends known, ends when its end was passed in a tunnel', async () => {
+    const log = await replay({
+      cameras: [start([600, 0], [3000, 0])],
+      events: fixesAlong([
+        [0, 72, 140],
+        [0, 72, 20, 'tunnel'],
+        [0, 100, 20],
+      ]),
+    });
+    expect([lastAlert(log), isEverRed(log)]).toEqual([
+      { at: expect.closeTo(161_000, -3.2), clear: true },
+      false,
+    ]);
+  });
+});
