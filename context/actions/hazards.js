@@ -1,5 +1,5 @@
 import { randomUUID } from 'expo-crypto';
-import { hazardFromForm } from '../../engine/places/hazards.js';
+import { hazardFromForm } from '../../engine/hazards/form.js';
 import { createLocalAddressSearch } from '../../services/network/addressSearch.service';
 import { clock } from '../../services/phone/clock.service';
 import { engineState, tellEngine } from '../engine';

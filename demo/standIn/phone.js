@@ -48,7 +48,7 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
     services: {
       clock: { ...time, onTick: on('tick'), setTicking: (ticking) => set({ ticking }) },
       location: {
-        onFixes: on('fixes'),
+        onReadings: on('readings'),
         setMode: async (location) => set({ location }),
         refresh: async () => {},
       },
@@ -88,7 +88,7 @@ export function createStandInPhone(time, { mtu, permissions = everyPermission('g
     setForeground,
     tick,
     sendFix: (fix, ageMs = 0) =>
-      status.location !== 'off' && events.emit('fixes', [{ ...fix, stampMs: time.wallNow() - ageMs }]),
+      status.location !== 'off' && events.emit('readings', [{ ...fix, stampMs: time.wallNow() - ageMs }]),
     tapStop: () => events.emit('stop'),
     dismissOverlay: () => events.emit('dismissal'),
     tapOverlay() {

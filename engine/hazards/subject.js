@@ -1,8 +1,8 @@
-import { expiryMs, hasExpired } from '../places/hazards.js';
+import { expiryWallMs, hasExpired } from './expiry.js';
 
 const holding = (hazards) => ({
   hazards,
-  hazardExpiryMs: hazards.reduce((soonest, hazard) => Math.min(soonest, expiryMs(hazard)), Infinity),
+  hazardExpiryWallMs: hazards.reduce((soonest, hazard) => Math.min(soonest, expiryWallMs(hazard)), Infinity),
 });
 
 const allBut = (hazards, id) => hazards.filter((hazard) => hazard.id !== id);
@@ -35,7 +35,7 @@ export const hazards = {
   },
 
   settle(state, { wallMs }) {
-    if (wallMs < state.hazardExpiryMs) return;
+    if (wallMs < state.hazardExpiryWallMs) return;
     Object.assign(state, holding(state.hazards.filter((hazard) => !hasExpired(hazard, wallMs))));
   },
 };

@@ -5,8 +5,6 @@ import { pausedMsBy, withPauseEnded, withPauseFrom } from './pauses.js';
 
 const CHORD_ACCURACIES = 2;
 
-// A running trip is { record, locatedAt, savedAt, anchor, pauses }; only the record is stored.
-
 export const newTrip = (id, now, wallMs) => ({
   record: {
     id,

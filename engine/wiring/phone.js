@@ -59,7 +59,7 @@ function followDemands({ clock, location, notifications, overlay, rideService, w
 export function wirePhone(ports, dispatch) {
   const { clock, location, notifications, overlay, rideService, tones, notify } = ports;
   clock.onTick(() => dispatch({ type: 'tick' }));
-  location.onFixes((readings) => dispatch({ type: 'readingsArrived', readings }));
+  location.onReadings((readings) => dispatch({ type: 'readingsArrived', readings }));
   notifications.onPosted((notification) => dispatch({ type: 'notificationPosted', notification }));
   notifications.onRemoved((notification) => dispatch({ type: 'notificationRemoved', notification }));
   notifications.onBinding((isBound) => dispatch({ type: 'listenerBindingChanged', isBound }));

@@ -13,7 +13,7 @@ import { SPEED_LABELS } from '../../constants/units.js';
 import { submitHazard } from '../../context/actions/hazards';
 import { useRide, useSettings } from '../../context/rideStore';
 import { showToast } from '../../context/toastStore';
-import { characterCount, formOf, limitRange } from '../../engine/places/hazards.js';
+import { characterCount, formOf, limitRange } from '../../engine/hazards/form.js';
 import { useHeldFix } from './currentFix';
 import { HeadingField } from './HeadingField';
 import { PositionPicker } from './PositionPicker';

@@ -32,7 +32,7 @@ let watcher = null;
 let isRefreshing = false;
 
 // Android reports what it does not know as exactly 0. A speed of 0 may also be true, which the engine judges.
-const toFix = ({ coords, timestamp }) => ({
+const toReading = ({ coords, timestamp }) => ({
   lat: coords.latitude,
   lon: coords.longitude,
   speedMps: coords.speed,
@@ -41,7 +41,7 @@ const toFix = ({ coords, timestamp }) => ({
   stampMs: timestamp,
 });
 
-const deliver = (positions) => events.emit('fixes', positions.map(toFix));
+const deliver = (positions) => events.emit('readings', positions.map(toReading));
 
 async function watch(options) {
   if (watcher?.options === options) return;
@@ -90,7 +90,7 @@ TaskManager.defineTask(TASK, async ({ data }) => {
 });
 
 export const location = {
-  onFixes: (handler) => events.on('fixes', handler),
+  onReadings: (handler) => events.on('readings', handler),
 
   /** 'off', 'foreground', 'background' or 'parked'. Rejects when fixes could not be started. */
   setMode,

@@ -17,7 +17,7 @@ beforeEach(() => {
   phone.service.hasLocation = true;
   ({ location } = require('../../services/phone/location.service'));
   batches = [];
-  location.onFixes((fixes) => batches.push(fixes));
+  location.onReadings((readings) => batches.push(readings));
 });
 
 test('in front it watches every second, with no task', async () => {

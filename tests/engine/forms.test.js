@@ -1,6 +1,6 @@
 import { HAZARD_LIFE_MS, SPEED_LIMIT_KMH } from '../../constants/records.js';
 import { DEFAULT_SETTINGS } from '../../constants/settings.js';
-import { formOf, hazardFromForm } from '../../engine/places/hazards.js';
+import { formOf, hazardFromForm } from '../../engine/hazards/form.js';
 import { withSender } from '../../engine/messages/senders.js';
 import { defaultSettingsFor, restoreSettings } from '../../engine/settings/settings.js';
 import { distanceText } from '../../engine/measures/units.js';

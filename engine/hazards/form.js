@@ -1,13 +1,11 @@
 import * as v from 'valibot';
 import { HAZARD_LIFE_MS, HAZARD_NOTE_CHARS, HAZARD_TYPES, SPEED_LIMIT_KMH } from '../../constants/records.js';
 import { numberOrNull, oneOf, record, text } from '../input/fields.js';
-import { headingOrNull, POSITION } from './records.js';
 import { shownSpeed, toKmh } from '../measures/units.js';
+import { headingOrNull, POSITION } from '../places/records.js';
+import { hasExpired } from './expiry.js';
 
 export const characterCount = (note) => Array.from(note).length;
-
-export const expiryMs = ({ expiresAt }) => (expiresAt ? Date.parse(expiresAt) : Infinity);
-export const hasExpired = (hazard, wallMs) => expiryMs(hazard) <= wallMs;
 
 /** The limits that the form takes, in the rider's units. Rounded as a saved limit is shown, so each passes again. */
 export const limitRange = (units) => ({

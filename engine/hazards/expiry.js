@@ -1,0 +1,3 @@
+export const expiryWallMs = ({ expiresAt }) => (expiresAt ? Date.parse(expiresAt) : Infinity);
+
+export const hasExpired = (hazard, wallMs) => expiryWallMs(hazard) <= wallMs;
