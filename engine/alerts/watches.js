@@ -77,9 +77,7 @@ function follow(before, fix, { previous, rangeM, mayRaise }) {
     ? staysUp(watch, fix, rangeM)
     : raises && mayRaise && metres <= rangeM && !isStanding(fix) && !(watch.counted && mayBeDrifting(fix));
   if (watch.live) return watch;
-  const entered =
-    (watch.wasRaised || watch.wasInSection) &&
-    enterSection(watch, fix, wasLive && watch.counted, before.reckonedSection);
+  const entered = enterSection(watch, fix, wasLive && watch.counted, before.reckonedSection);
   if (entered) return entered;
   const isRearmed =
     metres > Math.max(ALERT_REARM_M, rangeM) && watch.counted === before.counted && !watch.toneDue;

@@ -99,3 +99,13 @@ test('tones that fall due together are played a second apart', async () => {
   const log = await replay({ cameras, events: EVENTS.slice(0, 8) });
   expect([log.tones('alert'), shownIds(log)]).toEqual([[1000, 2000, 3000], ['0']]);
 });
+
+test.each([0, 90, 180, 270])(
+  'a camera beyond the first read is loaded in time, heading %d',
+  async (headingDeg) => {
+    const events = fixesAlong([[headingDeg, 144, 760]]);
+    const { lat, lon } = events[750].fix;
+    const log = await replay({ cameras: [camera({ lat, lon })], events });
+    expect(log.frames('alert')[0].distanceM).toBeGreaterThan(450);
+  },
+);

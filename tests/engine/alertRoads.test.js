@@ -1,5 +1,7 @@
+import { withTonesDue } from '../../engine/alerts/tones.js';
+import { newWatch } from '../../engine/alerts/watches.js';
 import { firstAlert, isEverRed, lastAlert, onRoad, road } from '../support/alerts.js';
-import { camera, fixesAlong, north, replay, shownIds } from '../support/rides.js';
+import { camera, fixesAlong, north, replay, shownIds, simulate } from '../support/rides.js';
 
 describe('a camera with roads', () => {
   test.each([500, 2000])(
@@ -274,4 +276,36 @@ describe('with no fix', () => {
       1,
     ]);
   });
+});
+
+describe('of alerts raised together', () => {
+  test.each([
+    [20, 0],
+    [0, 20],
+  ])('the nearer is shown, though by less than it takes to swap (%d and %d m on)', async (aM, bM) => {
+    const cameras = [camera(north(400 + aM), { id: 'a' }), camera(north(400 + bM), { id: 'b' })];
+    const log = await replay({ cameras, events: fixesAlong([[0, 45, 5]]) });
+    expect(shownIds(log)).toEqual([aM < bM ? 'a' : 'b']);
+  });
+});
+
+test('an alert beside the path is not on the way until it comes well within it', async () => {
+  const ride = await simulate({ cameras: [camera(north(480, 38))] });
+  await ride.play(fixesAlong([[0, 36, 5]]));
+  expect(ride.state().alerts).toMatchObject([{ onWay: false }]);
+});
+
+test('a rider whose heading is not known is on no road', async () => {
+  const ride = await simulate({ cameras: [onRoad(400)] });
+  await ride.play([{ at: 1000, fix: { ...north(0), speedMps: 10, headingDeg: null, accuracyM: 5 } }]);
+  expect(ride.state().alerts).toEqual([]);
+});
+
+test.each([
+  ['still up', true, 60_000, false],
+  ['just ended', false, 9000, false],
+  ['long ended', false, 11_000, true],
+])('beside an alert that is %s, a neighbour’s tone is shared or due', (_name, live, now, toneDue) => {
+  const sounded = { ...newWatch(north(0)), live, wasRaised: true, soundedAt: 0 };
+  expect(withTonesDue([sounded, { ...newWatch(north(100)), live: true }], now)[1]).toMatchObject({ toneDue });
 });

@@ -1,5 +1,5 @@
 import { isEverRed, lastAlert, onRoad, road } from '../support/alerts.js';
-import { fixesAlong, replay, shownIds } from '../support/rides.js';
+import { fixesAlong, replay, shownIds, simulate } from '../support/rides.js';
 
 describe('an average-speed section', () => {
   const BEND = [
@@ -113,5 +113,51 @@ describe('an average-speed section', () => {
       { at: expect.closeTo(161_000, -3.2), clear: true },
       false,
     ]);
+  });
+
+  test('has a bar that drains over its whole length, as an alert’s does over the alert distance', async () => {
+    const ride = await simulate({ cameras: [start([600, 0], [4600, 0])] });
+    const events = fixesAlong([[0, 72, 180]]);
+    await ride.play(events.slice(0, 20));
+    expect(ride.state().alerts[0].shareLeft).toBeCloseTo(200 / 500);
+    await ride.play(events.slice(20));
+    expect(ride.state().alerts[0].shareLeft).toBeCloseTo(1000 / 4000);
+  });
+
+  test('with only its ends known, lasts through a tunnel that comes out facing away from its end', async () => {
+    const log = await replay({
+      cameras: [start([600, 0], [5000, 0])],
+      events: fixesAlong([
+        [0, 72, 100],
+        [0, 72, 20, 'tunnel'],
+        [120, 72, 10],
+      ]),
+    });
+    expect(shownIds(log)).toEqual(['cam']);
+  });
+
+  test.each([
+    ['before its first camera', 20, ['cam']],
+    ['in it', 60, []],
+  ])('an update that takes it away %s leaves the alerts %j', async (_name, seconds, ids) => {
+    const ride = await simulate({ cameras: [{ ...start(...BEND), headingDeg: null }] });
+    const events = fixesAlong([[0, 72, seconds]]);
+    await ride.play(events);
+    // The last fix is too old to raise anything anew.
+    await ride.until(events.at(-1).at + 5500);
+    ride.ports.storage.camerasInCells = async () => [
+      { ...start(...BEND), headingDeg: null, sections: null, roads: null },
+    ];
+    await ride.tell(events.at(-1).at + 5600, { type: 'camerasChanged' });
+    expect(ride.state().alerts.map(({ id }) => id)).toEqual(ids);
+  });
+
+  test('stays up when a new trip starts in it', async () => {
+    const ride = await simulate({ trip: false, cameras: [start(...BEND)] });
+    const events = fixesAlong([[0, 72, 120]]);
+    await ride.play(events.slice(0, 100));
+    await ride.tell(100_500, { type: 'tripStarted', id: 'late' });
+    await ride.play(events.slice(100));
+    expect(shownIds(ride)).toEqual(['cam']);
   });
 });

@@ -165,3 +165,8 @@ test('the time that a write takes is allowed for in letting news go first', () =
   }
   expect(Math.max(...waits)).toBeLessThanOrEqual(3000);
 });
+
+test('a frame’s time on the link is counted from its start', () => {
+  const wanted = { turn: null, distanceM: null, alert: null, speed: { value: 0, units: 'kmh' } };
+  expect(afterDelivery(schedule(NOTHING_SENT, wanted, 5000), 5200).lastWriteMs).toBe(200);
+});

@@ -75,3 +75,11 @@ test('a repeated or older fix is ignored', () => {
   expect(takeFix(motion, east(25), 1000)).toBe(motion);
   expect(takeFix(motion, east(10), 500)).toBe(motion);
 });
+
+test('a negative speed or heading is unknown, and a heading of 360 is north', () => {
+  expect(eachSecond([east(0, { speedMps: -1, headingDeg: -1 })]).fix).toMatchObject({
+    speedMps: null,
+    headingDeg: null,
+  });
+  expect(eachSecond([east(0, { speedMps: 10, headingDeg: 360 })]).fix.headingDeg).toBe(0);
+});

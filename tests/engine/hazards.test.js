@@ -1,4 +1,4 @@
-import { north, simulate } from '../support/rides.js';
+import { fixesAlong, north, simulate } from '../support/rides.js';
 
 const hazard = (id, rest) => ({
   id,
@@ -51,4 +51,14 @@ test('each hazard leaves the list as it expires, and the list is otherwise the s
   expect(ids(ride)).toEqual(['later', 'never']);
   await ride.until(9001);
   expect(ids(ride)).toEqual(['never']);
+});
+
+test('a hazard that is being reported stays quiet when a trip starts', async () => {
+  const ride = await simulate({ trip: false });
+  const events = fixesAlong([[0, 18, 8]]);
+  await ride.play(events.slice(0, 3));
+  await ride.tell(3100, { type: 'hazardSubmitted', hazard: hazard('new', north(90)) });
+  await ride.tell(3200, { type: 'tripStarted', id: 'now' });
+  await ride.play(events.slice(3));
+  expect([ids(ride), ride.tones('alert')]).toEqual([['new'], []]);
 });

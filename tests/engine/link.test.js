@@ -324,11 +324,12 @@ describe('without the nearby-devices permission', () => {
     expect(ride.links().at(-1)).toEqual([18_000, 'Disconnected']);
   });
 
-  test('a refused connect is not retried', async () => {
+  test('a refused connect is not retried, nor blamed on Bluetooth', async () => {
     const ride = await simulate();
     ride.phone.setPermitted(false);
     await ride.tell(1000, choose(BIKE));
     expect(ride.state().link).toMatchObject({ status: 'Disconnected', problem: 'permission' });
+    expect(ride.notices).toEqual([]);
   });
 });
 

@@ -181,3 +181,9 @@ describe('unread messages', () => {
     expect(sent(ride)).toEqual([[1000, 'Ana']]);
   });
 });
+
+test('with the feed off, nothing of a message is kept', async () => {
+  const ride = await simulate();
+  await ride.tell(1000, { type: 'notificationPosted', notification: from('Ana', 1000).notification });
+  expect(ride.state().messenger).toEqual({ listeningSince: null, seen: [], waiting: [] });
+});

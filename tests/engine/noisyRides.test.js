@@ -99,3 +99,9 @@ describe('a position that wanders at a stop, with no speed reported', () => {
       expect(shownIds(await replay({ cameras: [record], events: withWanderingStop(seed) }))).toEqual(shown);
   });
 });
+
+test('a rider who crawls with no speed reported is warned', async () => {
+  const events = scattered([[0, 10, 60]], 1, { scatterM: 0, accuracyM: 5, hasSpeed: false });
+  const log = await replay({ cameras: [camera(north(600))], events });
+  expect(log.tones('alert')).toEqual([expect.closeTo(36_500, -3.5)]);
+});

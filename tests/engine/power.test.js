@@ -247,3 +247,36 @@ test('switching Messages on does not bring back a turn that was passed', async (
   await ride.until(65_000);
   expect(ride.frames('turn')).toMatchObject([{ maneuver: 'right' }, { clear: true }]);
 });
+
+test('location that fails to start is tried again every 5 s, until it works', async () => {
+  const ride = await simulate({ trip: false });
+  const tries = [];
+  ride.ports.location.setMode = () => {
+    tries.push(ride.time.nowMs);
+    // The second try hangs, and the third works.
+    return tries.length === 1 ? new Promise(() => {}) : Promise.resolve();
+  };
+  await ride.tell(1000, { type: 'locationFailed' });
+  await ride.until(30_000);
+  expect(tries).toEqual([6000, 11_000]);
+});
+
+test('a parked trip raises no alert by reckoning', async () => {
+  const ride = await simulate();
+  await ride.play(inOrder(BEHIND, fixesAlong([SET_OFF, standing(1)]), BIKE_OFF));
+  await ride.until(17 * MINUTE_MS);
+  const hazard = {
+    id: 'h',
+    type: 'police',
+    ...north(1600),
+    speedLimitKmh: null,
+    headingDeg: null,
+    expiresAt: null,
+  };
+  await ride.tell(17 * MINUTE_MS, { type: 'hazardSaved', hazard });
+  // One fix with a speed does not prove a move.
+  const fix = { ...north(610), speedMps: 10, headingDeg: 0, accuracyM: 5 };
+  await ride.play([{ at: 18 * MINUTE_MS, fix }]);
+  await ride.until(20 * MINUTE_MS);
+  expect([ride.state().parked, ride.tones('alert')]).toEqual([true, []]);
+});

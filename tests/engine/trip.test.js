@@ -138,6 +138,14 @@ describe('when the save at Stop fails', () => {
     expect(disk.trips.map(({ id }) => id === 'next')).toEqual([true, false]);
   });
 
+  test('each of two trips is tried every 5 s', async () => {
+    const { ride, disk } = await stopOnFullDisk();
+    await ride.tell(5000, { type: 'tripStarted', id: 'next' });
+    await ride.tell(6000, { type: 'tripStopped' });
+    await ride.until(12_000);
+    expect(disk.tries).toEqual([4000, 6000, 9000, 11_000]);
+  });
+
   test('Delete all data ends the tries', async () => {
     const { ride, disk } = await stopOnFullDisk();
     await ride.tell(5000, { type: 'dataDeleted', settings: ride.state().settings });
@@ -199,4 +207,20 @@ describe.each([HOUR_MS, -HOUR_MS, 20_000, -20_000])('a clock that is %d ms out',
     expect(ride.tones('alert')).toEqual([25_000]);
     expect(ride.state().speedKmh).toBe(72);
   });
+});
+
+test('a last known position that is fetched again and again does not pass for a new one', async () => {
+  const ride = await simulate();
+  const [{ fix }] = fixesAlong([[0, 72, 1]]);
+  for (let at = 1000; at <= 10_000; at += 500) await ride.act(at, () => ride.phone.sendFix(fix, at - 1000));
+  expect(ride.state()).toMatchObject({ speedKmh: null, signalLost: true, motion: { fix: { at: 1000 } } });
+});
+
+test('a trip that starts just as positions shift is measured from there', async () => {
+  const events = [...fixesAlong([[0, 72, 10]]), ...fixesAlong([[0, 72, 20]], north(0, 50)).slice(10)];
+  const ride = await simulate({ trip: false });
+  await ride.play(events.slice(0, 11));
+  await ride.tell(11_500, { type: 'tripStarted', id: 'late' });
+  await ride.play(events.slice(11));
+  expect(ride.state().trip.record.distanceM).toBeCloseTo(160, 0);
 });
