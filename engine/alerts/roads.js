@@ -4,7 +4,7 @@ import { decodeRoad } from '../places/roadCode.js';
 
 /*
  * A place's roads are kept as legs on a flat map around it: { east, north, towardEast, towardNorth, lengthM,
- * toGoM, start, end, next }. `toGoM` is the way from the leg's start to the place. A spot is { leg, alongM }.
+ * box, toGoM, start, end, next }. `toGoM` is the way from the leg's start to the place. A spot is { leg, alongM }.
  */
 
 const COS_OF_A_TURN = Math.cos(50 * RAD_PER_DEG);
@@ -12,6 +12,13 @@ const REMEMBERED_PLACES = 200;
 const legsByRoads = new QuickLRU({ maxSize: REMEMBERED_PLACES });
 
 const nameOf = ({ lat, lon }) => `${lat} ${lon}`;
+
+const boxOf = (a, b) => ({
+  west: Math.min(a.east, b.east),
+  east: Math.max(a.east, b.east),
+  south: Math.min(a.north, b.north),
+  north: Math.max(a.north, b.north),
+});
 
 function buildLegs(place) {
   const legs = [];
@@ -33,6 +40,7 @@ function buildLegs(place) {
         north,
         towardEast,
         towardNorth,
+        box: boxOf({ east, north }, to),
         isSideStreet: turnsOff || Boolean(next?.isSideStreet),
         lengthM,
         toGoM: lengthM + (next?.toGoM ?? 0),
@@ -69,9 +77,18 @@ export function spotOnRoads(place, rider, withinM, withinDeg) {
   const legs = legsOf(place);
   let spot = null;
   let nearestSquare = withinM * withinM;
+  const reach = {
+    west: east - withinM,
+    east: east + withinM,
+    south: north - withinM,
+    north: north + withinM,
+  };
   // A plain loop: this runs over every leg at every fix, on an interpreter.
   for (let index = 0; index < legs.length; index += 1) {
     const leg = legs[index];
+    const { box } = leg;
+    if (box.west > reach.east || box.east < reach.west || box.south > reach.north || box.north < reach.south)
+      continue;
     const fromEast = east - leg.east;
     const fromNorth = north - leg.north;
     const asideM = fromEast * leg.towardNorth - fromNorth * leg.towardEast;

@@ -1,2 +1,2 @@
 /** The middle value, the higher of two, or undefined of none. */
-export const median = (values) => [...values].sort((a, b) => a - b)[values.length >> 1];
+export const median = (values) => new Float64Array(values).sort()[values.length >> 1];

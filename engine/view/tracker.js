@@ -5,7 +5,7 @@ import { ACCEL_FADE_S, arcAfter, standingAt, TURN_FADE_S } from './arc.js';
 import { advanceAxis, observe, startAxis } from './axisFilter.js';
 import { clamp, onMap, relativeTo } from './vector.js';
 
-const POSITION = [1, 0, 0];
+const POSITION = { p: 1, v: 0, a: 0 };
 const UNKNOWN_SPEED_SIGMA_MPS = 30;
 const FIRST_ACCEL_SIGMA_MPS2 = 1;
 const HARDEST_ACCEL_MPS2 = 9;
@@ -19,23 +19,24 @@ const positionSigmaM = (receiver, fix) =>
   receiver.scatterM + receiver.learntShare * fix.scatterM + Math.max(0, fix.accuracyM - SPEED_ACCURACY_M) / 2;
 
 function corrected(arc, fix, along, across) {
-  const shift = onMap(arc.headingDeg, along[0], across[0]);
-  const place = shifted(arc, shift.east, shift.north);
-  const forwardMps = arc.speedMps + along[1];
+  const shift = onMap(arc.headingDeg, along.p, across.p);
+  const { lat, lon } = shifted(arc, shift.east, shift.north);
+  const forwardMps = arc.speedMps + along.v;
   const turnedBack = fix.moving && Math.abs(turnDeg(arc.headingDeg, fix.headingDeg ?? arc.headingDeg)) > 90;
-  const setOffAnew = fix.speedMps === null || Math.abs(across[1]) > SWERVE_MPS;
+  const setOffAnew = fix.speedMps === null || Math.abs(across.v) > SWERVE_MPS;
   // Braking that overshoots zero is a stop, not a reversal.
-  if (forwardMps <= 0 && !turnedBack && !setOffAnew) return standingAt(place, arc.headingDeg);
+  if (forwardMps <= 0 && !turnedBack && !setOffAnew) return standingAt({ lat, lon }, arc.headingDeg);
 
-  const speedMps = Math.hypot(forwardMps, across[1]);
-  const headingDeg = arc.headingDeg + Math.atan2(across[1], forwardMps) / RAD_PER_DEG;
+  const speedMps = Math.hypot(forwardMps, across.v);
+  const headingDeg = arc.headingDeg + Math.atan2(across.v, forwardMps) / RAD_PER_DEG;
   const accel = relativeTo(
     headingDeg,
-    onMap(arc.headingDeg, arc.accelMps2 + along[2], sidewaysMps2(arc) + across[2]),
+    onMap(arc.headingDeg, arc.accelMps2 + along.a, sidewaysMps2(arc) + across.a),
   );
   const hardestTurnMps2 = Math.min(HARDEST_ACCEL_MPS2, speedMps ** 2 / TIGHTEST_TURN_M);
   return {
-    ...place,
+    lat,
+    lon,
     headingDeg,
     speedMps,
     accelMps2: clamp(accel.along, -HARDEST_ACCEL_MPS2, HARDEST_ACCEL_MPS2),
@@ -59,7 +60,7 @@ function velocityMiss(arc, fix, lagS) {
 export function startTracker(receiver, fix) {
   const known = fix.speedMeasured && (hasFreshHeading(fix) || !fix.moving);
   const speedSigmaMps = known ? receiver.speedSigmaMps : UNKNOWN_SPEED_SIGMA_MPS;
-  const axis = startAxis([positionSigmaM(receiver, fix), speedSigmaMps, FIRST_ACCEL_SIGMA_MPS2]);
+  const axis = startAxis(positionSigmaM(receiver, fix), speedSigmaMps, FIRST_ACCEL_SIGMA_MPS2);
   const speedMps = fix.moving && fix.headingDeg !== null ? fix.speedMps : 0;
   return { arc: { ...standingAt(fix, fix.headingDeg ?? 0), speedMps }, along: axis, across: axis, missM: 0 };
 }
@@ -73,12 +74,12 @@ export function advanceTracker(tracker, receiver, fix, seconds) {
     const advanced = advanceAxis(tracker[axis], seconds, fadeS, receiver.walks[axis]);
     const placed = observe(advanced, POSITION, miss[axis], positionSigmaM(receiver, fix));
     if (missMps[axis] === null) return placed;
-    return observe(placed, [0, 1, -receiver.lagS], missMps[axis], receiver.speedSigmaMps);
+    return observe(placed, { p: 0, v: 1, a: -receiver.lagS }, missMps[axis], receiver.speedSigmaMps);
   };
   const along = update('along', ACCEL_FADE_S);
   const across = update('across', TURN_FADE_S);
   return {
-    arc: corrected(arc, fix, along.error, across.error),
+    arc: corrected(arc, fix, along, across),
     along,
     across,
     missM: Math.hypot(miss.along, miss.across),
