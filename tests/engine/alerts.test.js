@@ -216,3 +216,12 @@ test('a camera read that fails is tried again', async () => {
   expect(ride.notices.map(({ code }) => code)).toEqual(['camerasUnreadable']);
   expect(ride.tones('alert')).toHaveLength(1);
 });
+
+test('a rider who turns back at a crawl, with no speed reported, sees a camera not yet passed again', async () => {
+  const events = fixesAlong([
+    [0, 12, 20],
+    [180, 12, 20],
+    [0, 12, 20],
+  ]).map(({ at, fix }) => ({ at, fix: { ...fix, speedMps: null, headingDeg: null } }));
+  expect(shownIds(await replay({ cameras: [camera(north(300))], events }))).toEqual(['cam', 'clear', 'cam']);
+});

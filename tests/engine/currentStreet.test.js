@@ -321,3 +321,20 @@ describe('once on a street', () => {
     expect(await streetsOf([[0, 40]], posts)).toEqual([[2, 'Oak Rd']]);
   });
 });
+
+test.each([
+  ['comes only with a later post', [null, 90]],
+  ['is dropped by a later post', [90, null]],
+])('an exit’s direction that %s still bears the street out', async (_name, [firstDeg, laterDeg]) => {
+  const words = 'At the roundabout, take the 1st exit onto Oak Rd';
+  const posts = [
+    [1, `190 m · ${words}`, ring(firstDeg)],
+    [16, `40 m · ${words}`, ring(laterDeg)],
+    [20, NEXT],
+  ];
+  const legs = [
+    [0, 20],
+    [90, 8],
+  ];
+  expect(await streetsOf(legs, posts)).toEqual([[23, 'Oak Rd']]);
+});

@@ -1,3 +1,4 @@
+import { everyPermission, shownPermission } from '../../engine/power/permissions.js';
 import { camera, fixesAlong, navigation, north, replay, simulate, START } from '../support/rides.js';
 
 const MINUTE_MS = 60_000;
@@ -279,4 +280,12 @@ test('a parked trip raises no alert by reckoning', async () => {
   await ride.play([{ at: 18 * MINUTE_MS, fix }]);
   await ride.until(20 * MINUTE_MS);
   expect([ride.state().parked, ride.tones('alert')]).toEqual([true, []]);
+});
+
+test('a coarse grant shows as approximate on the location row alone', () => {
+  const state = { permissions: { ...everyPermission('granted'), approximate: true } };
+  expect(['location', 'notifications'].map((name) => shownPermission(state, name))).toEqual([
+    'approximate',
+    'granted',
+  ]);
 });
