@@ -1,5 +1,7 @@
+import { pointOfSpot, spotAfter, spotOnRoads } from '../../engine/alerts/roads.js';
 import { withTonesDue } from '../../engine/alerts/tones.js';
 import { newWatch } from '../../engine/alerts/watches.js';
+import { distanceM } from '../../engine/measures/geo.js';
 import { firstAlert, isEverRed, lastAlert, onRoad, road } from '../support/alerts.js';
 import { camera, fixesAlong, north, replay, shownIds, simulate } from '../support/rides.js';
 
@@ -309,3 +311,34 @@ test.each([
   const sounded = { ...newWatch(north(0)), live, wasRaised: true, soundedAt: 0 };
   expect(withTonesDue([sounded, { ...newWatch(north(100)), live: true }], now)[1]).toMatchObject({ toneDue });
 });
+
+test.each([
+  [100, [100, 0]],
+  [350, [300, 50]],
+  [900, [300, 200]],
+])('reckoning %d m along a road with a corner comes to %j', (metres, point) => {
+  const record = camera(north(300, 200), { roads: [road([-100, 0], [300, 0], [300, 200])] });
+  const spot = spotOnRoads(record, { ...north(0), headingDeg: 0 }, 10, 10);
+  expect(distanceM(pointOfSpot(record, spotAfter(spot, metres)), north(...point))).toBeLessThan(2);
+});
+
+test.each([
+  [30, false],
+  [70, true],
+])(
+  'a road that joins at %d° is a side street (%s), whichever way the camera’s road runs',
+  (joinDeg, isSideStreet) => {
+    const toward = (deg, metres) => [Math.cos, Math.sin].map((part) => metres * part((deg * Math.PI) / 180));
+    for (const roadDeg of [10, 100, 215, 300]) {
+      const headingDeg = roadDeg + joinDeg;
+      const record = camera(north(...toward(roadDeg, 200)), {
+        roads: [
+          road(toward(roadDeg, -500), [0, 0], toward(roadDeg, 200)),
+          road(toward(headingDeg, -400), [0, 0]),
+        ],
+      });
+      const rider = { ...north(...toward(headingDeg, -200)), headingDeg };
+      expect(spotOnRoads(record, rider, 10, 10).leg.isSideStreet).toBe(isSideStreet);
+    }
+  },
+);

@@ -160,4 +160,12 @@ describe('an average-speed section', () => {
     await ride.play(events.slice(100));
     expect(shownIds(ride)).toEqual(['cam']);
   });
+
+  test('stays up where the map puts its road 25 m to one side', async () => {
+    const log = await replay({
+      cameras: [start([600, 0], [1000, 0], [1500, 25], [4000, 25])],
+      events: fixesAlong([[0, 72, 150]]),
+    });
+    expect(shownIds(log)).toEqual(['cam']);
+  });
 });

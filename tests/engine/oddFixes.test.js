@@ -230,3 +230,28 @@ test('fixes too coarse to use do not set the fix clock', async () => {
   await ride.play(fixesAlong([[0, 72, 1]]));
   expect(ride.state().speedKmh).toBe(72);
 });
+
+describe('with positions only', () => {
+  const positionsAlong = (legs) => everyFix(fixesAlong(legs), RECEIVERS['gives positions only']);
+  const motionAfter = (events) => events.reduce((motion, { at, fix }) => takeFix(motion, fix, at), NO_MOTION);
+
+  test('the trail starts afresh after a tunnel', () => {
+    const { trail } = motionAfter(
+      positionsAlong([
+        [0, 72, 10],
+        [0, 36, 20, 'tunnel'],
+        [0, 36, 2],
+      ]),
+    );
+    expect(trail.map(({ at }) => at)).toEqual([31_000, 32_000]);
+  });
+
+  test('a repeat that all later positions trail is not passed on as a slip', () => {
+    const events = ODDITIES['a repeat that all later positions trail'](positionsAlong([[0, 72, 22]]), 20);
+    expect(motionAfter(events).fix).toMatchObject({
+      at: 22_000,
+      slip: null,
+      speedMps: expect.closeTo(20, 0),
+    });
+  });
+});

@@ -12,7 +12,7 @@ export default {
       Turn left onto § (signs for Right Bank) | Turn left onto the § ramp to Wexmoor
       Turn left onto § toward Wexmoor | At the end of the road, turn left onto § | Turn left after the roundabout
       Turn left onto § after Mossop Bakery (on the right) | Turn left by Mossop Bakery (on the right)
-      Turn left, your destination is on the right | Turn left onto §. Destination will be on the right`,
+      Left onto § | Turn left, your destination is on the right | Turn left onto §. Destination will be on the right`,
     right: `Turn right | Turn right onto § | Turn right on § | Turn right into § | Turn right towards ~
       Sharp right | Turn sharply right onto § | Turn right to continue on § | Turn right at the lights onto §
       Use the left lane to turn right onto § | Stay in the left lane to turn right onto §
