@@ -1,7 +1,8 @@
 import { pointOfSpot, spotAfter, spotOnRoads } from '../../engine/alerts/roads.js';
 import { withTonesDue } from '../../engine/alerts/tones.js';
 import { newWatch } from '../../engine/alerts/watches.js';
-import { distanceM } from '../../engine/measures/geo.js';
+import { encodeRoad } from '../../engine/places/roadCode.js';
+import { distanceM, travelled } from '../../engine/measures/geo.js';
 import { firstAlert, isEverRed, lastAlert, onRoad, road } from '../support/alerts.js';
 import { camera, fixesAlong, north, replay, shownIds, simulate } from '../support/rides.js';
 
@@ -328,16 +329,16 @@ test.each([
 ])(
   'a road that joins at %d° is a side street (%s), whichever way the camera’s road runs',
   (joinDeg, isSideStreet) => {
-    const toward = (deg, metres) => [Math.cos, Math.sin].map((part) => metres * part((deg * Math.PI) / 180));
+    const toward = (deg, metres) => travelled(north(0), deg, metres);
     for (const roadDeg of [10, 100, 215, 300]) {
       const headingDeg = roadDeg + joinDeg;
-      const record = camera(north(...toward(roadDeg, 200)), {
+      const record = camera(toward(roadDeg, 200), {
         roads: [
-          road(toward(roadDeg, -500), [0, 0], toward(roadDeg, 200)),
-          road(toward(headingDeg, -400), [0, 0]),
+          encodeRoad([toward(roadDeg, -500), north(0), toward(roadDeg, 200)]),
+          encodeRoad([toward(headingDeg, -400), north(0)]),
         ],
       });
-      const rider = { ...north(...toward(headingDeg, -200)), headingDeg };
+      const rider = { ...toward(headingDeg, -200), headingDeg };
       expect(spotOnRoads(record, rider, 10, 10).leg.isSideStreet).toBe(isSideStreet);
     }
   },

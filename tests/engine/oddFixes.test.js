@@ -15,6 +15,7 @@ const everyFix = (events, fields) =>
     () => true,
     () => fields,
   );
+const motionAfter = (events) => events.reduce((motion, { at, fix }) => takeFix(motion, fix, at), NO_MOTION);
 
 function shownSpeeds(events) {
   let motion = NO_MOTION;
@@ -168,10 +169,7 @@ describe('a reported 0', () => {
     [0, 0],
     [90, 90],
   ])('as a heading is north only if positions agree (riding at %d°)', (headingDeg, expected) => {
-    const { fix } = everyFix(fixesAlong([[headingDeg, 50, 5]]), { headingDeg: 0 }).reduce(
-      (motion, event) => takeFix(motion, event.fix, event.at),
-      NO_MOTION,
-    );
+    const { fix } = motionAfter(everyFix(fixesAlong([[headingDeg, 50, 5]]), { headingDeg: 0 }));
     expect(fix.headingDeg).toBeCloseTo(expected, 1);
     expect(fix.headingMeasured).toBe(expected === 0);
   });
@@ -233,7 +231,6 @@ test('fixes too coarse to use do not set the fix clock', async () => {
 
 describe('with positions only', () => {
   const positionsAlong = (legs) => everyFix(fixesAlong(legs), RECEIVERS['gives positions only']);
-  const motionAfter = (events) => events.reduce((motion, { at, fix }) => takeFix(motion, fix, at), NO_MOTION);
 
   test('the trail starts afresh after a tunnel', () => {
     const { trail } = motionAfter(
